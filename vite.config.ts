@@ -9,6 +9,8 @@ export default defineConfig({
   plugins: [react()],
   publicDir: path.join(import.meta.dirname, "public"),
   resolve: { alias: { "@": path.join(import.meta.dirname, "src") } },
+  // The server replaces this placeholder with a new nonce in each response.
+  html: { cspNonce: "CSP_NONCE" },
   build: {
     // The Content-Security-Policy refuses fonts that are inlined as data URLs.
     assetsInlineLimit: 0,

@@ -1,6 +1,7 @@
 import "@fontsource-variable/plus-jakarta-sans/index.css";
 import "@fontsource-variable/noto-sans-kr/index.css";
 import "./index.css";
+import { getNonce, setNonce } from "get-nonce";
 import { ThemeProvider } from "next-themes";
 import { StrictMode } from "react";
 import { createRoot } from "react-dom/client";
@@ -17,6 +18,8 @@ interface Dependencies {
 }
 
 export async function renderApp({ telemetry }: Dependencies): Promise<void> {
+  // The Content-Security-Policy requires this nonce on the style elements that Radix and other libraries insert.
+  setNonce(document.querySelector<HTMLMetaElement>("meta[property=csp-nonce]")?.nonce ?? "");
   configureValidation();
   await initializeI18n(getStoredLocale());
 
@@ -29,6 +32,7 @@ export async function renderApp({ telemetry }: Dependencies): Promise<void> {
         enableSystem={false}
         disableTransitionOnChange
         enableColorScheme={false}
+        nonce={getNonce()}
         scriptProps={{ type: "text/plain" }}
       >
         <RouterProvider

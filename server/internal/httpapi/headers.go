@@ -5,26 +5,32 @@ import (
 	"strings"
 )
 
-var contentSecurityPolicy = strings.Join([]string{
-	"default-src 'none'",
-	"script-src 'self'",
-	// Radix and sonner insert style elements. A style can load nothing from another origin under this policy.
-	"style-src 'self' 'unsafe-inline'",
-	"img-src 'self' data:",
-	"font-src 'self'",
-	"connect-src 'self'",
-	"base-uri 'none'",
-	"form-action 'self'",
-	"frame-ancestors 'none'",
-}, "; ")
+// defaultPolicy is the Content-Security-Policy of every response but the app's page.
+const defaultPolicy = "default-src 'none'; base-uri 'none'; form-action 'self'; frame-ancestors 'none'"
 
-// setSecurityHeaders sets the headers of every response. Only the app's static files override Cache-Control.
+// toastStyleSources allows the style element of sonner, which takes no nonce and inserts the element empty before it
+// fills it. After an upgrade of sonner, the browser tests fail with the new hash in their message.
+const toastStyleSources = "'sha256-47DEQpj8HBSa+/TImW+5JCeuQeRkm5NMpJWZG3hSuFU=' 'sha256-StEaX+se6YS7pqjzrzMIA0KaX9zF/8zAhvQXZAe5epY='"
+
+// buildPagePolicy returns the Content-Security-Policy of the app, whose libraries insert style elements with styleNonce.
+func buildPagePolicy(styleNonce string) string {
+	return strings.Join([]string{
+		defaultPolicy,
+		"script-src 'self'",
+		"style-src 'self' 'nonce-" + styleNonce + "' " + toastStyleSources,
+		"img-src 'self' data:",
+		"font-src 'self'",
+		"connect-src 'self'",
+	}, "; ")
+}
+
+// setSecurityHeaders sets the headers of every response. Only serveApp overrides any of them.
 func setSecurityHeaders(isHTTPS bool) func(http.Handler) http.Handler {
 	return func(next http.Handler) http.Handler {
 		return http.HandlerFunc(func(w http.ResponseWriter, r *http.Request) {
 			header := w.Header()
 			header.Set("Cache-Control", "no-store")
-			header.Set("Content-Security-Policy", contentSecurityPolicy)
+			header.Set("Content-Security-Policy", defaultPolicy)
 			header.Set("Cross-Origin-Opener-Policy", "same-origin")
 			header.Set("Cross-Origin-Resource-Policy", "same-origin")
 			header.Set("Permissions-Policy", "camera=(), geolocation=(), microphone=()")

@@ -1,11 +1,16 @@
 package httpapi
 
 import (
+	"crypto/rand"
+	"io"
 	"io/fs"
 	"net/http"
 	"os"
 	"strings"
 )
+
+// noncePlaceholder is the value of html.cspNonce in vite.config.ts.
+const noncePlaceholder = "CSP_NONCE"
 
 // serveApp serves the built app from staticDirectory. A path that names no file is a route of the app.
 func serveApp(staticDirectory string) http.HandlerFunc {
@@ -31,8 +36,21 @@ func serveApp(staticDirectory string) http.HandlerFunc {
 			w.Header().Set("Cache-Control", "no-cache")
 			http.ServeFileFS(w, r, files, fileName)
 		default:
-			// The page keeps no-store, which also keeps its data out of the back/forward cache after a logout.
-			http.ServeFileFS(w, r, files, "index.html")
+			servePage(w, r, files)
 		}
 	}
+}
+
+// servePage sends index.html with a new nonce. The page keeps no-store, which also keeps its data out of the
+// back/forward cache after a logout.
+func servePage(w http.ResponseWriter, r *http.Request, files fs.FS) {
+	page, err := fs.ReadFile(files, "index.html")
+	if err != nil {
+		writeError(w, r, err)
+		return
+	}
+	nonce := rand.Text()
+	w.Header().Set("Content-Security-Policy", buildPagePolicy(nonce))
+	w.Header().Set("Content-Type", "text/html; charset=utf-8")
+	_, _ = io.WriteString(w, strings.ReplaceAll(string(page), noncePlaceholder, nonce))
 }

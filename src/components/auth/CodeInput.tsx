@@ -1,3 +1,4 @@
+import { getNonce } from "get-nonce";
 import { OTPInput, REGEXP_ONLY_DIGITS } from "input-otp";
 import type { AriaAttributes, Ref } from "react";
 import { CODE_LENGTH } from "@/lib/accountSchemas";
@@ -18,6 +19,8 @@ export function CodeInput(props: CodeInputProps) {
       pattern={REGEXP_ONLY_DIGITS}
       pasteTransformer={(text) => text.replace(/\D/g, "")}
       pushPasswordManagerStrategy="none"
+      nonce={getNonce()}
+      noScriptCSSFallback={null}
       containerClassName="flex grow basis-52 gap-1.5"
       render={({ slots }) =>
         slots.map(({ char, isActive }, index) => (
