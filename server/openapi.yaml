@@ -1747,6 +1747,11 @@ components:
               items:
                 type: integer
               description: Faulty rows of measured tables.
+            header_keys:
+              type: array
+              items:
+                type: string
+              description: Header values in an unreadable form.
       x-go-type: finding.Quality
       x-go-type-import:
         path: pado/internal/finding

@@ -174,5 +174,6 @@ components:
             channels: { type: array, items: { type: string } }
             columns: { type: array, items: { type: string } }
             lines: { type: array, items: { type: integer }, description: Faulty rows of measured tables. }
+            header_keys: { type: array, items: { type: string }, description: Header values in an unreadable form. }
       x-go-type: finding.Quality
       x-go-type-import: { path: pado/internal/finding }

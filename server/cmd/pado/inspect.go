@@ -46,6 +46,7 @@ func inspectFile(path string, stdout, stderr io.Writer) error {
 	if err != nil {
 		return err
 	}
+	printSkipped(stderr, "unreadable header value of", export.Skipped.HeaderKeys)
 	printSkipped(stderr, "section", export.Skipped.Sections)
 	printSkipped(stderr, "channel", export.Skipped.Channels)
 	printSkipped(stderr, "column", export.Skipped.Columns)

@@ -1,11 +1,8 @@
 package tdt
 
 import (
-	"regexp"
 	"slices"
-	"strconv"
 	"strings"
-	"time"
 
 	"pado/internal/qeeg"
 )
@@ -27,19 +24,14 @@ var (
 		"eyesopen": qeeg.EyesOpen, "open": qeeg.EyesOpen, "eo": qeeg.EyesOpen,
 		"eyesclosed": qeeg.EyesClosed, "closed": qeeg.EyesClosed, "ec": qeeg.EyesClosed,
 	}
-
-	// An export has the first layout. A spreadsheet may rewrite it to the others, and append a time.
-	dateLayouts       = []string{"1/2/2006", "1/2/06", "2006-1-2", "2006/1/2", "2006. 1. 2"}
-	timeSuffixPattern = regexp.MustCompile(`[ T]\d{1,2}:\d\d.*`)
-
-	durationPattern   = regexp.MustCompile(`^(\d{1,4}):([0-5]?\d)(?::([0-5]\d))?$`)
-	twelveHourLayouts = []string{"3:04:05 PM", "3:04 PM"}
 )
 
 // headerReader collects the header values. The first occurrence of a key counts.
 type headerReader struct {
 	header   qeeg.Header
 	seenKeys []string
+	// unreadKeys names the keys whose value is given in a form that cannot be read.
+	unreadKeys []string
 	// reliabilityColumns holds the normalized cells of the Reliability row until its Average row is read.
 	reliabilityColumns []string
 }
@@ -61,23 +53,38 @@ func (h *headerReader) readKeyRow(key, value string, cells []string) {
 	}
 	h.seenKeys = append(h.seenKeys, key)
 
-	switch key {
-	case reliabilityKey:
+	if key == reliabilityKey {
 		for _, cell := range cells {
 			h.reliabilityColumns = append(h.reliabilityColumns, normalizeName(cell))
 		}
+	} else if displayName, isRead := h.readValue(key, value); !isRead && value != "" {
+		h.unreadKeys = append(h.unreadKeys, displayName)
+	}
+}
+
+// readValue stores the value of a key that the analysis uses, and returns the key as an export spells it.
+func (h *headerReader) readValue(key, value string) (displayName string, isRead bool) {
+	switch key {
 	case "age":
 		h.header.Age = parseOptionalNumber(value)
+		return "Age", h.header.Age != nil
 	case "gender":
-		h.header.Gender = gendersByName[normalizeName(value)]
+		h.header.Gender, isRead = gendersByName[normalizeName(value)]
+		return "Gender", isRead
 	case "dateoftest":
-		h.header.TestDate, _ = parseTime(dateLayouts, timeSuffixPattern.ReplaceAllString(value, ""))
+		h.header.TestDate, isRead = parseDate(value)
+		return "Date of Test", isRead
 	case "eyescondition":
-		h.header.EyesCondition = eyesConditionsByName[normalizeName(value)]
+		h.header.EyesCondition, isRead = eyesConditionsByName[normalizeName(value)]
+		return "Eyes Condition", isRead
 	case "recordlength":
 		h.header.RecordSeconds = parseSeconds(value)
+		return "Record Length", h.header.RecordSeconds != nil
 	case "editlength":
 		h.header.EditSeconds = parseSeconds(value)
+		return "Edit Length", h.header.EditSeconds != nil
+	default:
+		return "", true
 	}
 }
 
@@ -102,35 +109,4 @@ func parseOptionalNumber(value string) *float64 {
 		return &number
 	}
 	return nil
-}
-
-func parseTime(layouts []string, value string) (parsed time.Time, isValid bool) {
-	for _, layout := range layouts {
-		if parsed, err := time.Parse(layout, value); err == nil {
-			return parsed, true
-		}
-	}
-	return time.Time{}, false
-}
-
-// parseSeconds parses "mm:ss". A spreadsheet takes that for hours and minutes, and may save it as
-// "mm:ss:00", on a 12-hour clock too. With any other third field, value is "hh:mm:ss".
-func parseSeconds(value string) *int {
-	if timeOfDay, isValid := parseTime(twelveHourLayouts, strings.ToUpper(value)); isValid {
-		value = timeOfDay.Format(time.TimeOnly)
-	}
-	match := durationPattern.FindStringSubmatch(value)
-	if match == nil {
-		return nil
-	}
-	fields := match[1:]
-	if fields[2] == "" || fields[2] == "00" {
-		fields = fields[:2]
-	}
-	seconds := 0
-	for _, field := range fields {
-		number, _ := strconv.Atoi(field) // durationPattern admits only digits
-		seconds = seconds*60 + number
-	}
-	return &seconds
 }

@@ -51,6 +51,7 @@ func TestParseReadsDatesAsSpreadsheetsRewriteThem(t *testing.T) {
 	expected := time.Date(2026, time.March, 4, 0, 0, 0, 0, time.UTC)
 	for _, value := range []string{
 		"03/04/2026", "3/4/26", "2026-03-04", "2026/3/4", "2026. 3. 4", "2026-03-04 00:00:00", "2026-03-04T00:00:00", "3/4/2026 12:00 AM",
+		"2026. 3. 4.", "2026.03.04", "2026년 3월 4일", "2026-03-04 오전 12:00:00",
 	} {
 		require.Equal(t, expected, parseText(t, "Date of Test:\t"+value).Header.TestDate, value)
 	}
@@ -59,9 +60,16 @@ func TestParseReadsDatesAsSpreadsheetsRewriteThem(t *testing.T) {
 func TestParseReadsDurationsAsSpreadsheetsRewriteThem(t *testing.T) {
 	for value, expectedSeconds := range map[string]int{
 		"0:45": 45, "00:45:00": 45, "12:45:00 AM": 45, "2:04 am": 124, "00:02:04": 124, "01:10:00 PM": 790, "25:10:00": 1510,
+		"오전 12:45:00": 45, "오후 1:10": 790,
 	} {
 		require.Equal(t, &expectedSeconds, parseText(t, "Edit Length:\t"+value).Header.EditSeconds, value)
 	}
+}
+
+func TestParseNamesHeaderValuesThatItCannotRead(t *testing.T) {
+	export := parseText(t, "Age:\t\nGender:\tM\nDate of Test:\t21/07/2026\nEdit Length:\t0.03125\nHandedness:\t?\n")
+
+	require.Equal(t, []string{"Date of Test", "Edit Length"}, export.Skipped.HeaderKeys)
 }
 
 func TestParseDiscardsIdentifyingText(t *testing.T) {

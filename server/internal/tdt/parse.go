@@ -25,6 +25,7 @@ func Parse(content []byte) (qeeg.Export, error) {
 	if err := state.checkLastTable(hasFinalLineEnding); err != nil {
 		return qeeg.Export{}, err
 	}
+	state.collector.skipped.HeaderKeys = state.header.unreadKeys
 	return state.collector.buildExport(state.header.header), nil
 }
 
