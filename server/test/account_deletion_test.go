@@ -62,7 +62,7 @@ func TestDeletionLeavesNoRowOrFileOfAccount(t *testing.T) {
 
 	assert.Equal(t, expectedRowCounts, countRowsByTable(t, server))
 	assert.Equal(t, expectedFileCount, server.CountFiles())
-	assert.Equal(t, 2, server.CountRows(`audit_events WHERE action = 'delete' AND target_type = 'subject'`))
+	assert.Equal(t, 2, server.CountRows(`audit_events WHERE action = 'delete' AND target_type = 'subject' AND subject_code IS NOT NULL`))
 }
 
 func TestDeletionRequiresAddressOfAccount(t *testing.T) {

@@ -130,3 +130,17 @@ func TestCohortViewsAndExportsAreAudited(t *testing.T) {
 		require.Equal(t, 1, server.CountRows(`audit_events WHERE target_type = 'cohort' AND action = $1 AND actor_id = $2`, action, user.Actor.UserID))
 	}
 }
+
+func TestCohortExportIsAuditedForEachExportedSubject(t *testing.T) {
+	t.Parallel()
+	server := harness.StartServer(t)
+	user := server.NewUser()
+	latest := createRecording(user, mustReadSample("frontal_theta_followup"))
+	postRecording(user, latest.SubjectID, "baseline.tdt", mustReadSample("frontal_theta")).RequireSuccess()
+
+	exportCohort(t, user, "format=wide", "")
+
+	const exportEvents = `audit_events WHERE action = 'export' AND subject_id = $1`
+	require.Equal(t, 1, server.CountRows(exportEvents, latest.SubjectID))
+	require.Equal(t, 1, server.CountRows(exportEvents+` AND target_id = $2`, latest.SubjectID, latest.ID))
+}

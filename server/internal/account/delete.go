@@ -44,6 +44,10 @@ func Delete(ctx context.Context, db database.Querier, files *filestore.Store, ac
 		if err != nil {
 			return fmt.Errorf("select file keys: %w", err)
 		}
+		// The audit events copy the subject codes from the rows, so they come first.
+		if err := recordDeletion(ctx, tx, actor, userID, subjectIDs); err != nil {
+			return err
+		}
 		_, err = tx.Exec(ctx, `
 			WITH deleted_codes AS (DELETE FROM verification_codes WHERE email = $2),
 				deleted_sign_ups AS (DELETE FROM pending_sign_ups WHERE verified_email = $2)
@@ -51,7 +55,7 @@ func Delete(ctx context.Context, db database.Querier, files *filestore.Store, ac
 		if err != nil {
 			return fmt.Errorf("delete account: %w", err)
 		}
-		return recordDeletion(ctx, tx, actor, userID, subjectIDs)
+		return nil
 	})
 	if err == nil {
 		files.Remove(ctx, fileKeys...)
@@ -68,14 +72,15 @@ func lockSubjects(ctx context.Context, tx pgx.Tx, userID uuid.UUID) ([]uuid.UUID
 }
 
 func recordDeletion(ctx context.Context, tx pgx.Tx, actor auth.Actor, userID uuid.UUID, subjectIDs []uuid.UUID) error {
-	for _, subjectID := range subjectIDs {
-		err := audit.Record(ctx, tx, audit.Event{
+	events := make([]audit.Event, len(subjectIDs))
+	for index, subjectID := range subjectIDs {
+		events[index] = audit.Event{
 			ActorID: actor.UserID, Action: openapi.AuditActionDelete,
 			TargetType: openapi.AuditTargetTypeSubject, TargetID: subjectID, SubjectID: subjectID,
-		})
-		if err != nil {
-			return err
 		}
+	}
+	if err := audit.Record(ctx, tx, events...); err != nil {
+		return err
 	}
 	return auth.RecordAccountEvent(ctx, tx, actor.UserID, openapi.AuditActionDelete, userID)
 }

@@ -7,6 +7,7 @@ import (
 	"net/netip"
 
 	"github.com/google/uuid"
+	"github.com/jackc/pgx/v5"
 	"github.com/jackc/pgx/v5/pgtype/zeronull"
 
 	"pado/internal/database"
@@ -31,16 +32,19 @@ func WithIPAddress(ctx context.Context, address netip.Addr) context.Context {
 	return context.WithValue(ctx, ipAddressKey{}, address)
 }
 
-// Record appends event. For a change, db is the transaction that makes the change.
-func Record(ctx context.Context, db database.Querier, event Event) error {
+// Record appends all of events, or none. For a change, db is the transaction that makes the change.
+func Record(ctx context.Context, db database.Querier, events ...Event) error {
 	address, _ := ctx.Value(ipAddressKey{}).(netip.Addr)
-	_, err := db.Exec(ctx, `
-		INSERT INTO audit_events (actor_id, action, target_type, target_id, subject_id, subject_code, ip_address)
-		VALUES ($1, $2, $3, $4, $5, (SELECT subject_code FROM subjects WHERE id = $5), $6)`,
-		zeronull.UUID(event.ActorID), event.Action, event.TargetType,
-		zeronull.UUID(event.TargetID), zeronull.UUID(event.SubjectID), address)
-	if err != nil {
-		return fmt.Errorf("record audit event %s %s: %w", event.Action, event.TargetType, err)
+	batch := &pgx.Batch{}
+	for _, event := range events {
+		batch.Queue(`
+			INSERT INTO audit_events (actor_id, action, target_type, target_id, subject_id, subject_code, ip_address)
+			VALUES ($1, $2, $3, $4, $5, (SELECT subject_code FROM subjects WHERE id = $5), $6)`,
+			zeronull.UUID(event.ActorID), event.Action, event.TargetType,
+			zeronull.UUID(event.TargetID), zeronull.UUID(event.SubjectID), address)
+	}
+	if err := db.SendBatch(ctx, batch).Close(); err != nil {
+		return fmt.Errorf("record %d audit events: %w", len(events), err)
 	}
 	return nil
 }

@@ -37,7 +37,8 @@ func Get(ctx context.Context, db database.Querier, actor auth.Actor, filter open
 		}
 		cohort.Statistics = new(computeStatistics(selected.CohortStratum, members, zScoresByID))
 	}
-	return cohort, recordEvent(ctx, db, actor, openapi.AuditActionView)
+	event := audit.Event{ActorID: actor.UserID, Action: openapi.AuditActionView, TargetType: openapi.AuditTargetTypeCohort}
+	return cohort, audit.Record(ctx, db, event)
 }
 
 func listRecordingIDs(members []member) []uuid.UUID {
@@ -46,8 +47,4 @@ func listRecordingIDs(members []member) []uuid.UUID {
 		ids[index] = current.ID
 	}
 	return ids
-}
-
-func recordEvent(ctx context.Context, db database.Querier, actor auth.Actor, action openapi.AuditAction) error {
-	return audit.Record(ctx, db, audit.Event{ActorID: actor.UserID, Action: action, TargetType: openapi.AuditTargetTypeCohort})
 }

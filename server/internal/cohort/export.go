@@ -5,6 +5,7 @@ import (
 	"io"
 	"slices"
 
+	"pado/internal/audit"
 	"pado/internal/auth"
 	"pado/internal/csvexport"
 	"pado/internal/database"
@@ -49,7 +50,19 @@ func StartExport(ctx context.Context, db database.Querier, actor auth.Actor, par
 			export.members = selected.listLatestMembers()
 		}
 	}
-	return export, recordEvent(ctx, db, actor, openapi.AuditActionExport)
+	return export, audit.Record(ctx, db, export.listAuditEvents()...)
+}
+
+// listAuditEvents has an event for each recording, so that a search of the log for a subject finds the export.
+func (e Export) listAuditEvents() []audit.Event {
+	var events []audit.Event
+	for _, current := range e.members {
+		events = append(events, audit.Event{
+			ActorID: e.actor.UserID, Action: openapi.AuditActionExport,
+			TargetType: openapi.AuditTargetTypeRecording, TargetID: current.ID, SubjectID: current.SubjectID,
+		})
+	}
+	return append(events, audit.Event{ActorID: e.actor.UserID, Action: openapi.AuditActionExport, TargetType: openapi.AuditTargetTypeCohort})
 }
 
 // WriteCSV writes the export to output. It leaves out a recording that is deleted in the meantime.
