@@ -127,6 +127,20 @@ func TestCorrectionMustAgreeWithTheOtherVisits(t *testing.T) {
 	putSubject(user, subject, bornAfterFirstVisit).RequireFieldError("info.birth_year", openapi.ErrorReasonClinicalDateBeforeBirth)
 }
 
+func TestCorrectedBirthYearMustNotFollowARecording(t *testing.T) {
+	t.Parallel()
+	user := harness.StartServer(t).NewUser()
+	recording := createRecording(user, mustReadSample("frontal_theta"))
+	recording.RecordingDate = mustParseDate("2010-12-31")
+	putRecording(user, recording).RequireSuccess()
+	input := newSubjectInput()
+	input.Info.BirthYear = 2011
+
+	response := putSubject(user, getSubject(user, recording.SubjectID), input)
+
+	response.RequireFieldError("info.birth_year", openapi.ErrorReasonRecordingDateBeforeBirth)
+}
+
 func TestOnlyAFurtherVisitWithoutRecordingsCanBeDeleted(t *testing.T) {
 	t.Parallel()
 	user := harness.StartServer(t).NewUser()

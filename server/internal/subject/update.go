@@ -19,7 +19,7 @@ func Update(ctx context.Context, db database.Querier, actor auth.Actor, id uuid.
 		if err := checkEditTarget(subject, input.Version, input.VisitID); err != nil {
 			return err
 		}
-		if err := checkUpdatedDates(subject, input); err != nil {
+		if err := checkUpdatedDates(ctx, tx, subject, input); err != nil {
 			return err
 		}
 		info, visit := input.Info, input.Visit
@@ -86,7 +86,7 @@ func checkEditTarget(subject openapi.Subject, version int, visitID uuid.UUID) er
 	return err
 }
 
-func checkUpdatedDates(subject openapi.Subject, input openapi.SubjectUpdate) error {
+func checkUpdatedDates(ctx context.Context, tx pgx.Tx, subject openapi.Subject, input openapi.SubjectUpdate) error {
 	if err := CheckDates(input.Info.BirthYear, input.Visit.ClinicalDate); err != nil {
 		return err
 	}
@@ -95,5 +95,10 @@ func checkUpdatedDates(subject openapi.Subject, input openapi.SubjectUpdate) err
 			return apperror.InvalidField(birthYearField, openapi.ErrorReasonClinicalDateBeforeBirth, nil)
 		}
 	}
-	return nil
+	hasEarlierRecording, err := database.QueryValue[bool](ctx, tx,
+		`SELECT EXISTS (SELECT FROM recordings WHERE subject_id = $1 AND recording_date < make_date($2, 1, 1))`, subject.ID, input.Info.BirthYear)
+	if hasEarlierRecording {
+		return apperror.InvalidField(birthYearField, openapi.ErrorReasonRecordingDateBeforeBirth, nil)
+	}
+	return err
 }
