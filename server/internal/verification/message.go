@@ -22,7 +22,7 @@ type localeText struct {
 
 var textByLocale = map[openapi.Locale]localeText{
 	openapi.LocaleKo: {
-		footerFormat: "인증번호는 %d분 동안 한 번만 사용할 수 있습니다. 누구에게도 알려 주지 마세요.\n직접 요청하지 않았다면 이 인증번호를 입력하지 마세요.",
+		footerFormat: "인증번호는 %d분 동안 한 번만 사용할 수 있습니다. 누구에게도 알려 주지 마세요.\n직접 요청하지 않았다면 이 인증번호를 어디에도 입력하지 마세요.",
 		purposes: map[Purpose]purposeText{
 			PurposeSignUp: {
 				subject:        "회원가입 이메일 인증",
