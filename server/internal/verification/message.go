@@ -37,7 +37,7 @@ var textByLocale = map[openapi.Locale]localeText{
 			PurposePasswordReset: {
 				subject:        "비밀번호 재설정",
 				instruction:    "새 비밀번호를 설정하려면 아래 인증번호를 입력해 주세요.",
-				ineligibleBody: "이 주소로 비밀번호 재설정 요청이 있었지만, 이 주소로 가입된 일반 회원 계정이 없습니다. 관리자 계정의 비밀번호 재설정은 운영자에게 요청해 주세요.",
+				ineligibleBody: "이 주소로 비밀번호 재설정 요청이 있었지만, 가입된 일반 회원 계정이 없습니다. 관리자 계정의 비밀번호 재설정은 운영자에게 요청해 주세요.",
 			},
 			PurposeEasyLogin: {
 				subject:        "간편 로그인 연결",
@@ -50,7 +50,7 @@ var textByLocale = map[openapi.Locale]localeText{
 			},
 			PurposeAccountAccess: {
 				subject:     "본인 확인",
-				instruction: "회원 정보를 열려면 아래 인증번호를 입력해 주세요.",
+				instruction: "회원 정보를 조회하려면 아래 인증번호를 입력해 주세요.",
 			},
 		},
 	},
