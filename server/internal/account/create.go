@@ -13,6 +13,7 @@ import (
 	"pado/internal/auth"
 	"pado/internal/database"
 	"pado/internal/openapi"
+	"pado/internal/usertext"
 )
 
 // ErrEmailTaken may be shown only to the operator and to a caller who has proved that the address is theirs.
@@ -33,7 +34,7 @@ type NewAccount struct {
 func Create(ctx context.Context, db database.Querier, account NewAccount) (uuid.UUID, error) {
 	userID, err := database.QueryValue[uuid.UUID](ctx, db,
 		`INSERT INTO users (email, password_hash, name, role, status) VALUES ($1, nullif($2, ''), $3, $4, $5) RETURNING id`,
-		auth.NormalizeEmail(account.Email), account.PasswordHash, normalizeText(account.Name), account.Role,
+		auth.NormalizeEmail(account.Email), account.PasswordHash, usertext.NormalizeLine(account.Name), account.Role,
 		cmp.Or(account.Status, openapi.AccountStatusActive))
 	if database.IsConstraintViolation(err, "users_email_key") {
 		return uuid.Nil, ErrEmailTaken

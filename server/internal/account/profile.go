@@ -3,17 +3,16 @@ package account
 import (
 	"context"
 	"errors"
-	"strings"
 	"time"
 
 	"github.com/google/uuid"
 	"github.com/jackc/pgx/v5"
-	"golang.org/x/text/unicode/norm"
 
 	"pado/internal/apperror"
 	"pado/internal/auth"
 	"pado/internal/database"
 	"pado/internal/openapi"
+	"pado/internal/usertext"
 )
 
 const minBirthYear = 1900
@@ -46,7 +45,7 @@ func UpdateProfile(ctx context.Context, db database.Querier, actor auth.Actor, u
 func validateProfile(profile openapi.Profile) apperror.FieldErrors {
 	var fieldErrors apperror.FieldErrors
 	requireText := func(field, text string) {
-		if normalizeText(text) == "" {
+		if usertext.NormalizeLine(text) == "" {
 			fieldErrors.Add(field, openapi.ErrorReasonRequired, nil)
 		}
 	}
@@ -63,11 +62,6 @@ func writeProfile(ctx context.Context, tx pgx.Tx, userID uuid.UUID, profile open
 	return database.ExecOne(ctx, tx, `
 		UPDATE users SET name = $2, sex = $3, birth_date = $4, contact = $5, profession = $6, major = $7, locale = $8
 		WHERE id = $1`,
-		userID, normalizeText(profile.Name), profile.Sex, profile.BirthDate, normalizeText(profile.Contact),
-		normalizeText(profile.Profession), normalizeText(profile.Major), profile.Locale)
-}
-
-// normalizeText returns text as one NFC line with single spaces.
-func normalizeText(text string) string {
-	return norm.NFC.String(strings.Join(strings.Fields(text), " "))
+		userID, usertext.NormalizeLine(profile.Name), profile.Sex, profile.BirthDate, usertext.NormalizeLine(profile.Contact),
+		usertext.NormalizeLine(profile.Profession), usertext.NormalizeLine(profile.Major), profile.Locale)
 }

@@ -8,6 +8,8 @@ import (
 	"pado/internal/openapi"
 )
 
+const maxFieldErrorCount = 100
+
 // Details holds the parameters of a refusal's message.
 type Details = openapi.ErrorDetails
 
@@ -60,10 +62,10 @@ func (f *FieldErrors) Add(field string, reason openapi.ErrorReason, details Deta
 	*f = append(*f, openapi.FieldError{Field: field, Reason: reason, Details: details})
 }
 
-// AsError returns a validation_failed refusal, or nil when f is empty.
+// AsError returns a validation_failed refusal with the first maxFieldErrorCount mistakes, or nil when f is empty.
 func (f FieldErrors) AsError() error {
 	if len(f) == 0 {
 		return nil
 	}
-	return &Error{Code: openapi.CodeValidationFailed, FieldErrors: f}
+	return &Error{Code: openapi.CodeValidationFailed, FieldErrors: f[:min(len(f), maxFieldErrorCount)]}
 }

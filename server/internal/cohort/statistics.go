@@ -9,37 +9,37 @@ import (
 	"pado/internal/qeeg"
 )
 
-// tally accumulates the z-scores of one channel of one map.
-type tally struct {
+// accumulator sums and counts the z-scores of one channel of one map.
+type accumulator struct {
 	sum                                        float64
 	valueCount, increasedCount, decreasedCount int
 }
 
-func (t *tally) addZScore(zScore float64) {
+func (a *accumulator) addZScore(zScore float64) {
 	if math.IsNaN(zScore) {
 		return
 	}
-	t.sum += zScore
-	t.valueCount++
+	a.sum += zScore
+	a.valueCount++
 	if zScore >= qeeg.AbnormalThreshold {
-		t.increasedCount++
+		a.increasedCount++
 	}
 	if zScore <= -qeeg.AbnormalThreshold {
-		t.decreasedCount++
+		a.decreasedCount++
 	}
 }
 
 // computeMean returns a missing value when there is no z-score, or when the sum overflowed.
-func (t *tally) computeMean() float64 {
-	if t.valueCount == 0 || math.IsInf(t.sum, 0) {
+func (a *accumulator) computeMean() float64 {
+	if a.valueCount == 0 || math.IsInf(a.sum, 0) {
 		return math.NaN()
 	}
-	return t.sum / float64(t.valueCount)
+	return a.sum / float64(a.valueCount)
 }
 
 func computeStatistics(selected openapi.CohortStratum, members []member, zScoresByID map[uuid.UUID][]float64) openapi.CohortStatistics {
 	statistics := openapi.CohortStatistics{Stratum: selected, GenderCounts: map[string]int{}}
-	tallies := make([]tally, len(qeeg.PrimaryMaps)*qeeg.ChannelCount)
+	accumulators := make([]accumulator, len(qeeg.PrimaryMaps)*qeeg.ChannelCount)
 	ageSum := 0
 	for _, current := range members {
 		ageSum += current.Age
@@ -48,18 +48,18 @@ func computeStatistics(selected openapi.CohortStratum, members []member, zScores
 			statistics.ArtifactCount++
 		}
 		for index, zScore := range zScoresByID[current.ID] {
-			tallies[index].addZScore(zScore)
+			accumulators[index].addZScore(zScore)
 		}
 	}
 	statistics.MeanAge = float64(ageSum) / float64(len(members))
 
 	for mapIndex, key := range qeeg.PrimaryMaps {
 		cohortMap := openapi.CohortMap{Measure: key.Measure, Band: key.Band}
-		for _, channelTally := range tallies[mapIndex*qeeg.ChannelCount:][:qeeg.ChannelCount] {
-			cohortMap.MeanZScores = append(cohortMap.MeanZScores, channelTally.computeMean())
-			cohortMap.ValueCounts = append(cohortMap.ValueCounts, channelTally.valueCount)
-			cohortMap.IncreasedCounts = append(cohortMap.IncreasedCounts, channelTally.increasedCount)
-			cohortMap.DecreasedCounts = append(cohortMap.DecreasedCounts, channelTally.decreasedCount)
+		for _, channelAccumulator := range accumulators[mapIndex*qeeg.ChannelCount:][:qeeg.ChannelCount] {
+			cohortMap.MeanZScores = append(cohortMap.MeanZScores, channelAccumulator.computeMean())
+			cohortMap.ValueCounts = append(cohortMap.ValueCounts, channelAccumulator.valueCount)
+			cohortMap.IncreasedCounts = append(cohortMap.IncreasedCounts, channelAccumulator.increasedCount)
+			cohortMap.DecreasedCounts = append(cohortMap.DecreasedCounts, channelAccumulator.decreasedCount)
 		}
 		statistics.Maps = append(statistics.Maps, cohortMap)
 	}

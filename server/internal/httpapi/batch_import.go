@@ -56,7 +56,7 @@ func decodeJSONPart(content []byte, schemaName string, target any) error {
 	}
 	violations := document.Components.Schemas[schemaName].Value.VisitJSON(value, openapi3.MultiErrors())
 	if fieldErrors := collectFieldErrors(violations, nil); len(fieldErrors) > 0 {
-		return fieldErrors[:min(len(fieldErrors), maxFieldErrorCount)].AsError()
+		return fieldErrors.AsError()
 	}
 	if violations != nil || json.Unmarshal(content, target) != nil {
 		return apperror.ErrMalformedRequest

@@ -17,9 +17,8 @@ type uploadForm struct {
 }
 
 type uploadedFile struct {
-	FieldName string
-	FileName  string
-	Content   []byte
+	FileName string
+	Content  []byte
 }
 
 // readUploadForm reads every part of reader into memory, so that no upload is left in a temporary directory.
@@ -40,7 +39,7 @@ func readUploadForm(reader *multipart.Reader) (uploadForm, error) {
 		if part.FileName() == "" {
 			form.Fields.Add(part.FormName(), string(content))
 		} else {
-			form.Files = append(form.Files, uploadedFile{FieldName: part.FormName(), FileName: part.FileName(), Content: content})
+			form.Files = append(form.Files, uploadedFile{FileName: part.FileName(), Content: content})
 		}
 	}
 	return uploadForm{}, apperror.ErrMalformedRequest

@@ -14,8 +14,6 @@ import (
 	"pado/internal/openapi"
 )
 
-const maxFieldErrorCount = 100
-
 // validateRequest checks the parameters and the JSON body against the operation's schemas.
 // A multipart body is checked by its handler, because the validator would buffer a second copy of it.
 func validateRequest(next http.Handler) http.Handler {
@@ -45,7 +43,7 @@ func validateRequest(next http.Handler) http.Handler {
 		if len(validationErrors) == 0 {
 			next.ServeHTTP(w, r)
 		} else if fieldErrors := collectFieldErrors(validationErrors, nil); len(fieldErrors) > 0 {
-			writeError(w, r, fieldErrors[:min(len(fieldErrors), maxFieldErrorCount)].AsError())
+			writeError(w, r, fieldErrors.AsError())
 		} else {
 			writeDecodingError(w, r, validationErrors)
 		}

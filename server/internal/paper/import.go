@@ -15,11 +15,8 @@ import (
 	"pado/internal/openapi"
 )
 
-const (
-	// importLockID is the key of the advisory lock that an import holds until its transaction ends.
-	importLockID       = 0x70617072
-	maxFieldErrorCount = 100
-)
+// importLockID is the key of the advisory lock that an import holds until its transaction ends.
+const importLockID = 0x70617072
 
 var errImportInProgress = apperror.Conflict(openapi.ErrorReasonPaperUpdateInProgress, nil)
 
@@ -38,7 +35,7 @@ func Import(ctx context.Context, db database.Querier, actor auth.Actor, papers [
 		fieldErrors = append(fieldErrors, validatePaper(normalized[index], fieldPrefix)...)
 	}
 	if len(fieldErrors) > 0 {
-		return counts, fieldErrors[:min(len(fieldErrors), maxFieldErrorCount)].AsError()
+		return counts, fieldErrors.AsError()
 	}
 
 	err = pgx.BeginFunc(ctx, db, func(tx pgx.Tx) error {

@@ -5,16 +5,15 @@ import (
 	"fmt"
 	"maps"
 	"slices"
-	"strings"
 
 	"github.com/jackc/pgx/v5"
-	"golang.org/x/text/unicode/norm"
 
 	"pado/internal/apperror"
 	"pado/internal/catalog"
 	"pado/internal/database"
 	"pado/internal/literature"
 	"pado/internal/openapi"
+	"pado/internal/usertext"
 )
 
 var allTopics = catalog.ListAllTopics()
@@ -23,7 +22,7 @@ var allTopics = catalog.ListAllTopics()
 func normalizePaper(paper literature.Paper) literature.Paper {
 	paper.Authors = slices.Clone(paper.Authors)
 	for _, text := range listTextFields(&paper) {
-		*text.value = norm.NFC.String(strings.TrimSpace(*text.value))
+		*text.value = usertext.Normalize(*text.value)
 	}
 	return paper
 }
@@ -76,8 +75,8 @@ func checkUniqueDOIs(ctx context.Context, tx pgx.Tx, fieldPrefixByPaperID map[st
 		SELECT written.paper_id, other.paper_id AS other_id
 		FROM papers AS written,
 			LATERAL (SELECT paper_id FROM papers WHERE doi = written.doi AND id <> written.id LIMIT 1) AS other
-		WHERE written.paper_id = ANY($1) ORDER BY written.paper_id LIMIT $2`,
-		slices.Collect(maps.Keys(fieldPrefixByPaperID)), maxFieldErrorCount)
+		WHERE written.paper_id = ANY($1) ORDER BY written.paper_id`,
+		slices.Collect(maps.Keys(fieldPrefixByPaperID)))
 	if err != nil {
 		return fmt.Errorf("select duplicate DOIs: %w", err)
 	}

@@ -4,7 +4,6 @@ package prompt
 
 import (
 	"context"
-	"strings"
 
 	"github.com/jackc/pgx/v5"
 
@@ -15,6 +14,7 @@ import (
 	"pado/internal/listing"
 	"pado/internal/openapi"
 	"pado/internal/report"
+	"pado/internal/usertext"
 )
 
 const promptColumns = `id, question, version, title_ko, title_en, instruction, restored_version, created_at,
@@ -44,7 +44,7 @@ func ListVersions(ctx context.Context, db database.Querier, question report.Ques
 func Save(ctx context.Context, db database.Querier, actor auth.Actor, question report.Question, input openapi.PromptInput) (openapi.Prompt, error) {
 	var fieldErrors apperror.FieldErrors
 	requireText := func(field, value string) string {
-		text := strings.TrimSpace(value)
+		text := usertext.Normalize(value)
 		if text == "" {
 			fieldErrors.Add(field, openapi.ErrorReasonRequired, nil)
 		}

@@ -11,3 +11,8 @@ import (
 func Normalize(text string) string {
 	return norm.NFC.String(strings.TrimSpace(strings.ReplaceAll(text, "\r\n", "\n")))
 }
+
+// NormalizeLine is Normalize for text that must be one line with single spaces.
+func NormalizeLine(text string) string {
+	return strings.Join(strings.Fields(Normalize(text)), " ")
+}
