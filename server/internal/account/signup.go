@@ -16,7 +16,7 @@ import (
 )
 
 // PolicyVersion is stored with each consent. Increase it whenever a text in src/locales/*/policies changes.
-const PolicyVersion = "1.0"
+const PolicyVersion = "1.1"
 
 var requiredPolicies = []openapi.Policy{openapi.PolicyService, openapi.PolicyPrivacy, openapi.PolicyData}
 
