@@ -4,7 +4,9 @@ import (
 	"net/url"
 	"testing"
 
+	"github.com/jackc/pgx/v5"
 	"github.com/stretchr/testify/assert"
+	"github.com/stretchr/testify/require"
 
 	"pado/internal/openapi"
 	"pado/test/harness"
@@ -69,7 +71,7 @@ func TestSubjectCountIsTheSameOnEveryPageAndPastTheEnd(t *testing.T) {
 	}
 }
 
-func TestSubjectCountIsPartialUntilTheEndOfALongListIsNear(t *testing.T) {
+func TestFilteredSubjectCountIsPartialUntilTheEndOfALongListIsNear(t *testing.T) {
 	t.Parallel()
 	server := harness.StartServer(t)
 	user := server.NewUser()
@@ -78,12 +80,36 @@ func TestSubjectCountIsPartialUntilTheEndOfALongListIsNear(t *testing.T) {
 		SELECT $1, generate_subject_code(), 'KIM', 1990, 'male', 'korean' FROM generate_series(1, 1020)`, user.Actor.UserID)
 	server.Exec(`INSERT INTO visits (subject_id, clinical_date, sleep_hours, sleep_quality) SELECT id, created_at, 7, 3 FROM subjects`)
 
-	firstPage, secondPage := listSubjects(user, "page=1"), listSubjects(user, "page=2")
+	firstPage, secondPage := listSubjects(user, "period=1d"), listSubjects(user, "period=1d&page=2")
 
 	assert.Equal(t, 1000, firstPage.TotalCount)
 	assert.True(t, firstPage.IsCountPartial)
 	assert.Equal(t, 1020, secondPage.TotalCount)
 	assert.False(t, secondPage.IsCountPartial)
+	assert.Equal(t, 1020, listSubjects(user, "").TotalCount)
+}
+
+func TestSubjectCountFollowsConcurrentChangesWithoutBlockingThem(t *testing.T) {
+	t.Parallel()
+	server := harness.StartServer(t)
+	user, root := server.NewUser(), server.NewAccount(openapi.RoleRoot)
+	registerSubject(server.NewUser(), newSubjectInput())
+	first, second := registerSubject(user, newSubjectInput()), registerSubject(user, newSubjectInput())
+
+	require.NoError(t, pgx.BeginFunc(t.Context(), server.Pool, func(tx pgx.Tx) error {
+		_, err := tx.Exec(t.Context(), `DELETE FROM subjects WHERE id = $1`, first.ID)
+		user.Delete(getSubjectPath(second.ID)).RequireSuccess()
+		assert.Equal(t, 1, listSubjects(user, "").TotalCount)
+		registerSubject(user, newSubjectInput())
+		createSubject(user)
+		return err
+	}))
+	assert.Equal(t, 2, listSubjects(user, "").TotalCount)
+	assert.Equal(t, 3, listSubjects(root, "").TotalCount)
+
+	server.Exec(`DELETE FROM users WHERE id = $1`, user.Actor.UserID)
+	assert.Equal(t, 1, listSubjects(root, "").TotalCount)
+	assert.Zero(t, server.CountRows(`subject_counts WHERE owner_id = $1`, user.Actor.UserID))
 }
 
 func TestEachStatusFilterListsTheSubjectsOfThatStatus(t *testing.T) {

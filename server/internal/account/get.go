@@ -51,14 +51,13 @@ func Get(ctx context.Context, db database.Querier, actor auth.Actor, userID uuid
 func List(ctx context.Context, db database.Querier, actor auth.Actor, parameters openapi.ListAccountsParams) (listing.Page[openapi.AccountSummary], error) {
 	query := listing.NewQuery(parameters.Search, parameters.Period, parameters.Page, parameters.PageSize)
 	return listing.FetchPage[openapi.AccountSummary](ctx, db, query, listing.Source{
-		Columns:       "id, email, name, profession, role, status, created_at, last_login_at",
-		From:          "users",
-		IDColumn:      "id",
-		OrderBy:       "created_at DESC, id DESC",
-		SearchColumns: []string{"email", "name"},
-		PeriodColumn:  "created_at",
-		Conditions:    []string{"role = ANY(@managed_roles)", "@role::smallint IS NULL OR role = @role", "@status::text IS NULL OR status = @status"},
-		Arguments:     pgx.NamedArgs{"managed_roles": listManagedRoles(actor), "role": parameters.Role, "status": parameters.Status},
+		Table:        "users",
+		Columns:      "id, email, name, profession, role, status, created_at, last_login_at",
+		Order:        listing.NewestFirst,
+		Search:       listing.NewTextSearch(1000),
+		PeriodColumn: "created_at",
+		Conditions:   []string{"role = ANY(@managed_roles)", "@role::smallint IS NULL OR role = @role", "@status::text IS NULL OR status = @status"},
+		Arguments:    pgx.NamedArgs{"managed_roles": listManagedRoles(actor), "role": parameters.Role, "status": parameters.Status},
 	})
 }
 

@@ -5,7 +5,6 @@ import (
 	"fmt"
 	"io"
 	"strconv"
-	"strings"
 	"time"
 
 	"github.com/google/uuid"
@@ -13,6 +12,7 @@ import (
 
 	"pado/internal/csvexport"
 	"pado/internal/database"
+	"pado/internal/listing"
 	"pado/internal/openapi"
 )
 
@@ -24,7 +24,7 @@ var csvHeader = []string{
 // PrepareExport records that the account with actorID exports the log. It returns the function that
 // writes every event that filter selects as CSV, whatever the filter's page.
 func PrepareExport(ctx context.Context, db database.Querier, actorID uuid.UUID, filter Filter) (func(io.Writer) error, error) {
-	conditions, arguments, err := filter.buildConditions(ctx, db)
+	source, err := filter.buildSource(ctx, db)
 	if err != nil {
 		return nil, err
 	}
@@ -32,7 +32,7 @@ func PrepareExport(ctx context.Context, db database.Querier, actorID uuid.UUID, 
 		return nil, err
 	}
 	return func(output io.Writer) error {
-		rows, err := db.Query(ctx, fmt.Sprintf(selectEvents, strings.Join(conditions, " OR ")), pgx.QueryExecModeCacheDescribe, arguments)
+		rows, err := listing.QueryAllPages(ctx, db, filter.Query, source)
 		if err != nil {
 			return fmt.Errorf("select audit events: %w", err)
 		}

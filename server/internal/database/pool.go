@@ -20,6 +20,8 @@ func OpenPool(ctx context.Context, databaseURL string, poolSize int32) (*pgxpool
 	config.ConnConfig.ConnectTimeout = connectTimeout
 	// JIT compilation takes longer than any of Pado's queries runs.
 	config.ConnConfig.RuntimeParams["jit"] = "off"
+	// The default of 4 models a spinning disk, for which the planner prefers scanning a table to reading an index.
+	config.ConnConfig.RuntimeParams["random_page_cost"] = "1.1"
 
 	pool, err := pgxpool.NewWithConfig(ctx, config)
 	if err != nil {

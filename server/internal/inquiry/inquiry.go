@@ -18,10 +18,6 @@ const (
 		(SELECT name FROM users WHERE users.id = author_id) AS author_name,
 		(SELECT email FROM users WHERE users.id = author_id) AS author_email`
 	detailColumns = summaryColumns + `, title, content, reply, replied_at, version`
-
-	// The second comparison implies the first, which only makes the index usable.
-	textMatchCondition   = `search_bigrams @> hash_bigrams(lower(@search)) AND strpos(search_text, lower(@search)) > 0`
-	authorMatchCondition = `author_id = ANY(ARRAY(SELECT id FROM users WHERE strpos(lower(name || ' ' || email), lower(@search)) > 0))`
 )
 
 // List returns a page of the inquiries that actor may see, newest first. A nil status selects every status.
@@ -29,27 +25,23 @@ func List(
 	ctx context.Context, db database.Querier, actor auth.Actor, query listing.Query, status *openapi.InquiryStatus,
 ) (listing.Page[openapi.InquirySummary], error) {
 	source := listing.Source{
+		Table:        "inquiries",
 		Columns:      summaryColumns,
-		From:         "inquiries",
-		IDColumn:     "id",
-		OrderBy:      "created_at DESC, id DESC",
+		Order:        listing.NewestFirst,
 		PeriodColumn: "created_at",
-		Arguments:    pgx.NamedArgs{"author_id": actor.UserID, "status": status, "search": query.Search},
+		Arguments:    pgx.NamedArgs{"author_id": actor.UserID, "status": status},
+		Search:       listing.NewTextSearch(200),
+		CountLimit:   1000,
 	}
 	if status != nil {
 		source.Conditions = append(source.Conditions, "status = @status")
 	}
-	searchCondition := textMatchCondition
-	if actor.IsAdmin() {
-		searchCondition += " OR " + authorMatchCondition
-	} else {
+	if !actor.IsAdmin() {
 		source.Conditions = append(source.Conditions, "author_id = @author_id")
+	} else if err := source.AddAccountSearch(ctx, db, "author_id", query.Search); err != nil {
+		return listing.Page[openapi.InquirySummary]{}, err
 	}
-	if query.Search != "" {
-		source.Conditions = append(source.Conditions, searchCondition)
-		query.Search = ""
-	}
-	return listing.FetchPageWithCountLimit[openapi.InquirySummary](ctx, db, query, source)
+	return listing.FetchPage[openapi.InquirySummary](ctx, db, query, source)
 }
 
 // Get returns an inquiry to its author or to an admin.

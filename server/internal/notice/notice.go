@@ -6,7 +6,6 @@ import (
 	"fmt"
 
 	"github.com/google/uuid"
-	"github.com/jackc/pgx/v5"
 
 	"pado/internal/auth"
 	"pado/internal/database"
@@ -18,24 +17,22 @@ const (
 	viewCountColumn = `(SELECT count(*) FROM notice_views WHERE notice_id = notices.id) AS view_count`
 	summaryColumns  = `id, title, created_at, ` + viewCountColumn + `,
 		(SELECT count(*) FROM notice_attachments WHERE notice_id = notices.id) AS attachment_count`
-	newestFirst = `created_at DESC, id DESC`
 )
 
 // List returns a page of notices, newest first.
 func List(ctx context.Context, db database.Querier, query listing.Query) (listing.Page[openapi.NoticeSummary], error) {
-	source := listing.Source{Columns: summaryColumns, From: "notices", IDColumn: "id", OrderBy: newestFirst, PeriodColumn: "created_at"}
-	if query.Search != "" {
-		// On long Korean text, strpos is several times faster than the ILIKE of SearchColumns.
-		source.Conditions = []string{"strpos(search_text, lower(@search)) > 0"}
-		source.Arguments = pgx.NamedArgs{"search": query.Search}
-		query.Search = ""
-	}
-	return listing.FetchPage[openapi.NoticeSummary](ctx, db, query, source)
+	return listing.FetchPage[openapi.NoticeSummary](ctx, db, query, listing.Source{
+		Table:        "notices",
+		Columns:      summaryColumns,
+		Order:        listing.NewestFirst,
+		PeriodColumn: "created_at",
+		Search:       listing.NewTextSearch(100),
+	})
 }
 
 // GetLatest returns the newest notice, or apperror.ErrNotFound if there is none.
 func GetLatest(ctx context.Context, db database.Querier) (openapi.NoticeSummary, error) {
-	return database.QueryOne[openapi.NoticeSummary](ctx, db, `SELECT `+summaryColumns+` FROM notices ORDER BY `+newestFirst+` LIMIT 1`)
+	return database.QueryOne[openapi.NoticeSummary](ctx, db, `SELECT `+summaryColumns+` FROM notices ORDER BY `+listing.NewestFirst.String()+` LIMIT 1`)
 }
 
 // View returns a notice, and counts a view if actor is a regular user who has not viewed it before.

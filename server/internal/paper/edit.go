@@ -64,6 +64,10 @@ func savePaper(ctx context.Context, db database.Querier, actor auth.Actor, actio
 		return entry, err
 	}
 	err = pgx.BeginFunc(ctx, db, func(tx pgx.Tx) error {
+		// checkUniqueDOIs cannot see an uncommitted paper, so saves of one DOI run in sequence.
+		if _, err := tx.Exec(ctx, `SELECT pg_advisory_xact_lock(hashtextextended(lower($1), 0))`, paper.DOI); err != nil {
+			return fmt.Errorf("lock DOI: %w", err)
+		}
 		if entry, err = write(tx, paper); err != nil {
 			return fmt.Errorf("%s paper %s: %w", action, paper.ID, err)
 		}

@@ -49,14 +49,10 @@ func Get(ctx context.Context, db database.Querier, id uuid.UUID) (openapi.PaperE
 // List returns one page of the library, the most recently changed first.
 func List(ctx context.Context, db database.Querier, parameters openapi.ListPapersParams) (listing.Page[openapi.PaperEntry], error) {
 	source := listing.Source{
-		Columns:  entryColumns,
-		From:     "papers",
-		IDColumn: "id",
-		OrderBy:  "updated_at DESC, paper_id",
-		SearchColumns: []string{
-			"paper_id", "doi", "paper ->> 'pmid'", "paper ->> 'title'", "paper ->> 'authors'",
-			"paper ->> 'journal'", "paper ->> 'summary_en'", "paper ->> 'summary_ko'",
-		},
+		Table:        "papers",
+		Columns:      entryColumns,
+		Order:        listing.Order{"updated_at DESC", "paper_id"},
+		Search:       listing.NewTextSearch(200),
 		PeriodColumn: "updated_at",
 		Arguments:    pgx.NamedArgs{"status": parameters.Status, "topic_code": parameters.TopicCode},
 	}

@@ -29,14 +29,13 @@ func ListCurrent(ctx context.Context, db database.Querier) ([]openapi.Prompt, er
 // ListVersions returns one page of a question's versions, newest first.
 func ListVersions(ctx context.Context, db database.Querier, question report.Question, query listing.Query) (listing.Page[openapi.Prompt], error) {
 	return listing.FetchPage[openapi.Prompt](ctx, db, query, listing.Source{
-		Columns:       promptColumns,
-		From:          "prompt_versions",
-		IDColumn:      "id",
-		OrderBy:       "version DESC",
-		SearchColumns: []string{"title_ko", "title_en", "instruction"},
-		PeriodColumn:  "created_at",
-		Conditions:    []string{"question = @question"},
-		Arguments:     pgx.NamedArgs{"question": question},
+		Table:        "prompt_versions",
+		Columns:      promptColumns,
+		Order:        listing.Order{"version DESC"},
+		Search:       listing.Search{Terms: []listing.Term{{Condition: `strpos(lower(concat_ws(E'\n', title_ko, title_en, instruction)), lower(@search)) > 0`}}},
+		PeriodColumn: "created_at",
+		Conditions:   []string{"question = @question"},
+		Arguments:    pgx.NamedArgs{"question": question},
 	})
 }
 

@@ -2,7 +2,6 @@ package subject
 
 import (
 	"context"
-	"unicode/utf8"
 
 	"github.com/google/uuid"
 	"github.com/jackc/pgx/v5"
@@ -37,63 +36,51 @@ var conditionByStatus = map[openapi.SubjectStatus]string{
 	openapi.SubjectStatusAnalyzed:   `analysis_count > 0 AND id NOT IN (SELECT subject_id FROM analyses WHERE status <> 'completed')`,
 }
 
-var orderBySort = map[openapi.SubjectSort]string{
-	openapi.SubjectSortNewest:    `created_at DESC, id DESC`,
-	openapi.SubjectSortOldest:    `created_at, id`,
-	openapi.SubjectSortInitials:  `initials, id`,
-	openapi.SubjectSortStudyCode: `nullif(lower(study_code), ''), id`,
+var orderBySort = map[openapi.SubjectSort]listing.Order{
+	openapi.SubjectSortNewest:    listing.NewestFirst,
+	openapi.SubjectSortOldest:    {"created_at", "id"},
+	openapi.SubjectSortInitials:  {"initials", "id"},
+	openapi.SubjectSortStudyCode: {"nullif(lower(study_code), '')", "id"},
 }
 
 // List returns a page of the actor's subjects. A root gets every user's subjects, with an audit event.
+// The search matches the initials, subject code and study code, and for a root also the owner's name and address.
 func List(ctx context.Context, db database.Querier, actor auth.Actor, params openapi.ListSubjectsParams) (listing.Page[openapi.Subject], error) {
-	source := listing.Source{
-		Columns:      subjectColumns,
-		From:         "subjects",
-		IDColumn:     "id",
-		OrderBy:      orderBySort[openapi.SubjectSortNewest],
-		PeriodColumn: "created_at",
-		Arguments:    pgx.NamedArgs{"owner_id": actor.UserID},
+	query := listing.NewQuery(params.Search, params.Period, params.Page, params.PageSize)
+	source := buildListSource(actor, params)
+	if actor.IsRoot() {
+		if err := recordSubjectEvent(ctx, db, actor, openapi.AuditActionView, uuid.Nil); err != nil {
+			return listing.Page[openapi.Subject]{}, err
+		}
+		if err := source.AddAccountSearch(ctx, db, "owner_id", query.Search); err != nil {
+			return listing.Page[openapi.Subject]{}, err
+		}
 	}
-	if !actor.IsRoot() {
-		source.Conditions = append(source.Conditions, `owner_id = @owner_id`)
-	} else if err := recordSubjectEvent(ctx, db, actor, openapi.AuditActionView, uuid.Nil); err != nil {
-		return listing.Page[openapi.Subject]{}, err
+	return listing.FetchPage[openapi.Subject](ctx, db, query, source)
+}
+
+func buildListSource(actor auth.Actor, params openapi.ListSubjectsParams) listing.Source {
+	ownerCondition := `owner_id = @owner_id`
+	if actor.IsRoot() {
+		ownerCondition = `true`
+	}
+	source := listing.Source{
+		Table:        "subjects",
+		Columns:      subjectColumns,
+		Order:        listing.NewestFirst,
+		PeriodColumn: "created_at",
+		Conditions:   []string{ownerCondition},
+		Arguments:    pgx.NamedArgs{"owner_id": actor.UserID},
+		Search:       listing.NewTextSearch(4000),
+		CountLimit:   1000,
 	}
 	if params.Status != nil {
 		source.Conditions = append(source.Conditions, conditionByStatus[*params.Status])
+	} else {
+		source.StoredCountSQL = `SELECT coalesce(sum(subject_count), 0) FROM subject_counts WHERE ` + ownerCondition
 	}
 	if params.Sort != nil {
-		source.OrderBy = orderBySort[*params.Sort]
+		source.Order = orderBySort[*params.Sort]
 	}
-	query := listing.NewQuery(params.Search, params.Period, params.Page, params.PageSize)
-	if query.Search != "" {
-		if err := addSearch(ctx, db, actor, query.Search, &source); err != nil {
-			return listing.Page[openapi.Subject]{}, err
-		}
-		query.Search = ""
-	}
-	return listing.FetchPageWithCountLimit[openapi.Subject](ctx, db, query, source)
-}
-
-// addSearch matches the initials, subject code and study code, and for a root also the owner's name and address.
-func addSearch(ctx context.Context, db database.Querier, actor auth.Actor, search string, source *listing.Source) error {
-	pattern := listing.BuildSearchPattern(search)
-	condition := `search_text LIKE lower(@pattern)`
-	source.Arguments["pattern"], source.Arguments["search"] = pattern, search
-	if utf8.RuneCountInString(search) == 2 {
-		// LIKE implies this condition, which only makes the index subjects_by_search_bigrams usable.
-		condition += ` AND hash_bigrams(search_text) @> hash_bigrams(lower(@search))`
-	}
-	if actor.IsRoot() {
-		ownerIDs, err := database.QueryValues[uuid.UUID](ctx, db, `SELECT id FROM users WHERE name ILIKE $1 OR email ILIKE $1`, pattern)
-		if err != nil {
-			return err
-		}
-		if len(ownerIDs) > 0 {
-			condition += ` OR owner_id = ANY(@matching_owner_ids)`
-			source.Arguments["matching_owner_ids"] = ownerIDs
-		}
-	}
-	source.Conditions = append(source.Conditions, condition)
-	return nil
+	return source
 }
