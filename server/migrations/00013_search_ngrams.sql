@@ -30,9 +30,10 @@ ALTER TABLE inquiries DROP search_bigrams;
 DROP FUNCTION hash_bigrams;
 
 -- Each search reads an index's whole list of pending entries, so the list is kept far below its default of 4096 kB.
+-- That of papers is longer, because an import adds up to 2,000 long texts at once.
 CREATE INDEX users_by_ngrams ON users USING gin (encode_ngrams(search_text, 1)) WITH (gin_pending_list_limit = 128);
 CREATE INDEX subjects_by_ngrams ON subjects USING gin (encode_ngrams(search_text, 1)) WITH (gin_pending_list_limit = 128);
-CREATE INDEX papers_by_ngrams ON papers USING gin (encode_ngrams(search_text, 1)) WITH (gin_pending_list_limit = 128);
+CREATE INDEX papers_by_ngrams ON papers USING gin (encode_ngrams(search_text, 1)) WITH (gin_pending_list_limit = 1024);
 CREATE INDEX notices_by_ngrams ON notices USING gin (encode_ngrams(search_text, 1)) WITH (gin_pending_list_limit = 128);
 CREATE INDEX inquiries_by_ngrams ON inquiries USING gin (encode_ngrams(search_text, 1)) WITH (gin_pending_list_limit = 128);
 
