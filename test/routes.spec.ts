@@ -5,16 +5,21 @@ import { createInquiry } from "./fixtures/boards";
 import { readSample, uploadRecording } from "./fixtures/recordings";
 import { expect, expectAccessible, test } from "./harness";
 
-/** Every route, grouped by a role that may open it. A parameter names the kind of record that fills it. */
+/**
+ * Every route, grouped by a role that may open it. A parameter names the kind of record that fills it. `authProgress` is
+ * the stored state without which the later steps of a login or a sign-up redirect to the first.
+ */
 const ROUTE_GROUPS = [
   {
     name: "sign-in",
     role: "visitor",
+    authProgress: { pendingSignUp: { provider: "google", verified_email: "user@pado.test", has_account: true } },
     paths: ["/", "/auth/login/oauth", "/auth/password/reset", "/qbb_admin/login", "/qbb_admin/login/verify/:account"],
   },
   {
     name: "sign-up",
     role: "visitor",
+    authProgress: { agreedPolicies: ["service", "privacy", "data"], completedSignUp: {} },
     paths: ["/auth/signup/terms", "/auth/signup", "/auth/signup/complete", "/qbb_admin/signup", "/policy/:policy"],
   },
   {
@@ -108,6 +113,7 @@ const PARAMETER_FACTORIES = {
 
 async function expectFinishedPage(page, path) {
   await page.goto(path, { waitUntil: "networkidle" });
+  await expect(page).toHaveURL(({ pathname }) => pathname === path);
   await expect(page.getByRole("heading", { level: 1 })).not.toHaveText(/not found|denied|cannot be shown|없습니다/i);
   await expect(page.locator(".animate-spin")).toHaveCount(0);
   await expectAccessible(page);
@@ -127,7 +133,7 @@ for (const appearance of APPEARANCES) {
   test.describe(`${appearance.appLocale}, ${appearance.theme}, ${appearance.viewport.width} px`, () => {
     test.use(appearance);
 
-    for (const { name, role, paths } of ROUTE_GROUPS) {
+    for (const { name, role, authProgress, paths } of ROUTE_GROUPS) {
       test(`the ${role}'s ${name} pages have no console error or axe violation`, async ({
         page,
         server,
@@ -138,6 +144,12 @@ for (const appearance of APPEARANCES) {
         const viewer = role !== "visitor" && (await logInAs(role));
         const owner = role === "user" ? viewer : await createAccount("user");
         const valueByParameter = {};
+        if (authProgress) {
+          await page.addInitScript(
+            (json) => sessionStorage.setItem("authProgress", json),
+            JSON.stringify(authProgress),
+          );
+        }
 
         for (const path of paths) {
           const [prefix, parameter] = path.split(":");
