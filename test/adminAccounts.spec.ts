@@ -63,6 +63,23 @@ test("an admin login ends on the page that was requested", async ({ page, server
   await expect(page).toHaveURL("/qbb_admin/notice");
 });
 
+test("a reload of the code page keeps the countdown of a resent code", async ({ page, createAccount }) => {
+  await page.clock.setFixedTime("2027-01-01T09:00:00");
+  await page.goto("/qbb_admin/login");
+  await submitAdminLogin(page, await createAccount("admin"));
+  await page.getByText("The code expires in 5:00.").waitFor();
+  await page.clock.setFixedTime("2027-01-01T09:02:00");
+  // By the server's clock, the resend interval has not passed.
+  const json = { code: "true", timing: { expires_in_seconds: 300, resend_in_seconds: 30 } };
+  await page.route("**/admin_logins/*/code", (route) => route.fulfill({ json }));
+  await clickButton(page, "Resend code");
+  await page.getByRole("button", { name: "Resend in 30 s" }).waitFor();
+
+  await page.reload();
+
+  await expect(page.getByText("The code expires in 5:00.")).toBeVisible();
+});
+
 test("an admin verifies and edits their own profile", async ({ page, server, logInAs }) => {
   const { email } = await logInAs("admin");
   await page.goto("/qbb_admin/info");
