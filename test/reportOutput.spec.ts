@@ -1,6 +1,7 @@
 import { readFile } from "node:fs/promises";
 import { extractText } from "unpdf";
 import {
+  analyzeRecording,
   analyzeSample,
   copyReport,
   finalizeAnalysis,
@@ -10,6 +11,7 @@ import {
   getTab,
   showPrintLayout,
 } from "./fixtures/analyses";
+import { readSample, uploadRecording } from "./fixtures/recordings";
 import { saveClinicalData } from "./fixtures/subjects";
 import { expect, test } from "./harness";
 
@@ -37,7 +39,7 @@ test("every page has the subject ID, the recording, its page number and the draf
   expect(pageTexts.length).toBeGreaterThan(2);
   pageTexts.forEach((text, index) => {
     expect(text).toContain(sample.analysis.snapshot.subject.subject_code);
-    expect(text).toContain("RecordedOct20,2026·Eyesopen");
+    expect(text).toContain(`RecordedOct20,2026·Eyesopen·${sample.recording.content_sha256.slice(0, 8)}`);
     expect(text).toContain(`${index + 1}/${pageTexts.length}`);
     expect(text).toContain("DRAFT,notfinalized");
   });
@@ -115,6 +117,19 @@ test("the PDF is A4, and is named after the subject ID", async ({ page }) => {
   const { subject_code } = sample.analysis.snapshot.subject;
   await expect(page.locator("body")).toHaveAttribute("data-print-title", new RegExp(`^${subject_code} `));
   await expect(page).toHaveTitle(pageTitle);
+});
+
+test("two recordings with the same date and eyes condition print under different titles", async ({ page }) => {
+  const file = readSample("artifacts", (text) => `${text}\n`);
+  const secondRecording = await uploadRecording(api, sample.subject.id, file);
+  await analyzeRecording(api, secondRecording.id);
+
+  for (const { id, content_sha256 } of [sample.recording, secondRecording]) {
+    await page.goto(`${sample.path}?recording=${id}`);
+    await getAnswer(page, "A").waitFor();
+    await showPrintLayout(page);
+    await expect(page).toHaveTitle(new RegExp(`Oct 20, 2026 · Eyes open · ${content_sha256.slice(0, 8)}$`));
+  }
 });
 
 test("the copied draft has the identity, the impression, the answers and each cited paper", async ({ page }) => {

@@ -62,6 +62,9 @@ export function useSummaryText() {
 
   return {
     formatRecording,
+    /** Unique within a subject, who can have two recordings of one date and eyes condition, but not of one content. */
+    formatRecordingWithHash: (recording: Recording) =>
+      joinParts(formatRecording(recording), recording.content_sha256.slice(0, 8)),
     listSummaryLines: (subject: AnalysisSubject | Subject, recording: Recording): ClinicalLine[] => [
       { label: t("summary.subject"), values: describeSubject(subject).filter(Boolean) },
       { label: t("summary.recording"), values: describeRecording(recording).filter(Boolean) },

@@ -17,12 +17,12 @@ interface PrintedRecordingProps {
 /** The print layout of a recording without a completed report: its summary and maps. */
 export function PrintedRecording({ subject, recording, values }: PrintedRecordingProps) {
   const { t } = useTranslation("analysis");
-  const { formatRecording } = useSummaryText();
+  const { formatRecordingWithHash } = useSummaryText();
   const { mutate: recordExport } = useRecordRecordingExport();
 
   return (
     <PrintDocument
-      title={t("print.recording.header", { recording: formatRecording(recording) })}
+      title={t("print.recording.header", { recording: formatRecordingWithHash(recording) })}
       subjectCode={subject.subject_code ?? subject.initials}
       draftMark={t("print.recording.draftMark")}
       onPrint={() => recordExport({ params: { path: { id: recording.id } } })}

@@ -28,14 +28,14 @@ interface PrintedReportProps extends ReportProps {
 
 export function PrintedReport({ analysis, report, values }: PrintedReportProps) {
   const { t } = useTranslation("analysis");
-  const { formatRecording } = useSummaryText();
+  const { formatRecordingWithHash } = useSummaryText();
   const { formatDate } = useDateFormat();
   const { mutate: recordExport } = useRecordAnalysisExport();
   const { subject, visit, recording } = analysis.snapshot;
 
   return (
     <PrintDocument
-      title={t("print.header", { recording: formatRecording(recording) })}
+      title={t("print.header", { recording: formatRecordingWithHash(recording) })}
       subjectCode={subject.subject_code}
       draftMark={analysis.is_final ? undefined : t("report.draftMark")}
       onPrint={() => recordExport({ params: { path: { id: analysis.id } } })}
