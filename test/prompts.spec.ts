@@ -35,6 +35,19 @@ test("root saves a version and restores the default", async ({ page }) => {
   await expect(page.getByRole("row", { name: "Current" })).toContainText("Copy of version 1");
 });
 
+test("the toast of a save leaves the last Restore button uncovered", async ({ page }) => {
+  await getInstruction(page).fill("Be brief.");
+  await savePrompt(page);
+  const toast = page.getByRole("listitem").filter({ hasText: "Saved as version" });
+  // A hovered toast stays open.
+  await toast.hover();
+
+  await page.evaluate(() => scrollTo(0, document.body.scrollHeight));
+
+  const tableBox = (await page.getByRole("table").boundingBox())!;
+  expect(tableBox.y + tableBox.height).toBeLessThan((await toast.boundingBox())!.y);
+});
+
 test("a save after another root's save is refused and keeps the input", async ({ page }) => {
   await getInstruction(page).fill("Typed in this tab.");
   await restoreDefaultPrompt();

@@ -38,7 +38,8 @@ export function SettingsLayout({ menuLabel, menuItems, children }: SettingsLayou
           </NavLink>
         ))}
       </nav>
-      <div className="min-w-0 flex-1 space-y-6">{children}</div>
+      {/* The bottom padding lets the last row scroll clear of a toast. */}
+      <div className="min-w-0 flex-1 space-y-6 pb-32 print:pb-0">{children}</div>
     </Page>
   );
 }
