@@ -11,11 +11,7 @@ interface ComparisonSectionProps {
 export function ComparisonSection({ title, description, children }: ComparisonSectionProps) {
   const titleId = useId();
   return (
-    <Card
-      role="region"
-      aria-labelledby={titleId}
-      className="space-y-4 max-sm:p-4 print:space-y-2 print:border-0 print:p-0"
-    >
+    <Card role="region" aria-labelledby={titleId} className="space-y-4 print:space-y-2 print:border-0 print:p-0">
       <div className="break-inside-avoid break-after-avoid space-y-1">
         <CardTitle id={titleId} className="print:border-b print:text-[11pt]">
           {title}

@@ -7,12 +7,13 @@ interface PageHeaderProps {
   title: string;
   /** Replaces `title` as the document title, which must hold no subject data. */
   documentTitle?: string;
+  badge?: ReactNode;
   description?: ReactNode;
   backLink?: { to: To; label: string };
   actions?: ReactNode;
 }
 
-export function PageHeader({ title, documentTitle = title, description, backLink, actions }: PageHeaderProps) {
+export function PageHeader({ title, documentTitle = title, badge, description, backLink, actions }: PageHeaderProps) {
   usePageTitle(documentTitle);
   return (
     <div>
@@ -26,9 +27,12 @@ export function PageHeader({ title, documentTitle = title, description, backLink
         </Link>
       )}
       <div className="flex flex-wrap items-start justify-between gap-x-4 gap-y-3">
-        <div className="min-w-0 flex-1 basis-48">
-          <h1 className="py-1 text-2xl font-semibold">{title}</h1>
-          {description && <div className="text-muted-foreground">{description}</div>}
+        <div className="min-w-0 grow sm:basis-48">
+          <div className="flex flex-wrap items-center gap-x-3">
+            <h1 className="min-w-0 py-1 text-2xl font-semibold">{title}</h1>
+            {badge}
+          </div>
+          {description && <div className="text-pretty text-muted-foreground">{description}</div>}
         </div>
         {actions && <div className="flex flex-wrap items-center gap-2 print:hidden">{actions}</div>}
       </div>

@@ -23,7 +23,7 @@ export function SettingsLayout({ menuLabel, menuItems, children }: SettingsLayou
     <Page className="flex flex-col gap-6 space-y-0 lg:flex-row lg:items-start">
       <nav
         aria-label={menuLabel}
-        className="flex shrink-0 flex-wrap gap-1 rounded-xl border p-1.5 lg:sticky lg:top-[5.5rem] lg:min-h-[calc(100dvh-7rem)] lg:w-52 lg:flex-col xl:w-64 print:hidden"
+        className="grid shrink-0 grid-cols-[auto_auto] gap-1 rounded-xl border p-1.5 sm:flex sm:flex-wrap lg:sticky lg:top-[5.5rem] lg:min-h-[calc(100dvh-7rem)] lg:w-56 lg:flex-col xl:w-64 print:hidden"
       >
         {menuItems.map(({ to, label, icon: Icon, badge, end }) => (
           <NavLink

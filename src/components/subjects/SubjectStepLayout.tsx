@@ -38,11 +38,12 @@ export function SubjectStepLayout({ subject, step, actions, children }: SubjectS
   ];
 
   return (
-    <Page width="reading">
+    // The console's layout has its own padding.
+    <Page width="reading" className={isRootConsole ? "mx-0 p-0 sm:p-0" : undefined}>
       <PageHeader
         title={subject ? t(`steps.${step}`) : t("create")}
         description={identity ? identity.filter(Boolean).join(" · ") : t("info.newDescription")}
-        actions={subject && <SubjectBadges subject={subject} />}
+        badge={subject && <SubjectBadges subject={subject} />}
       />
       <SubjectStepper subject={subject} step={step} />
       {subject?.is_sample && <Alert>{t("sample.notice")}</Alert>}

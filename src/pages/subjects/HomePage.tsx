@@ -42,7 +42,7 @@ export default function HomePage() {
                 { value: "list", label: t("list.list"), icon: List },
               ]}
             />
-            <Button variant="outline" asChild>
+            <Button variant="outline" className="max-sm:w-10 max-sm:px-0" asChild>
               <Link to="/patient/import">
                 <Upload />
                 <span className="max-sm:sr-only">{t("list.import")}</span>
