@@ -117,6 +117,10 @@ async function expectFinishedPage(page, path) {
   await expect(page.getByRole("heading", { level: 1 })).not.toHaveText(/not found|denied|cannot be shown|없습니다/i);
   await expect(page.locator(".animate-spin")).toHaveCount(0);
   await expectAccessible(page);
+  for (const table of await page.getByRole("table").all()) {
+    const { x, width } = await table.boundingBox();
+    expect(x + width, "right edge of a table").toBeLessThanOrEqual(page.viewportSize().width);
+  }
 }
 
 test("ROUTE_GROUPS has every page of src/routes", () => {

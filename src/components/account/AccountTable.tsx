@@ -14,23 +14,35 @@ export function AccountTable({ accounts }: { accounts: Schemas["AccountSummary"]
   const columns: Column<Schemas["AccountSummary"]>[] = [
     {
       header: t("account:fields.name"),
-      className: "max-w-48 truncate",
+      className: "truncate max-sm:flex-1 sm:max-w-48",
       renderCell: ({ id, name }) => <RowLink to={{ pathname: `/qbb_admin/account/${id}`, search }}>{name}</RowLink>,
     },
-    { header: t("auth:email"), className: "max-w-72 truncate", renderCell: ({ email }) => email },
+    {
+      header: t("auth:email"),
+      className: "truncate max-sm:order-last max-sm:w-full max-sm:text-muted-foreground sm:max-w-72",
+      renderCell: ({ email }) => email,
+    },
     { header: t("statusLabel"), renderCell: ({ status }) => <AccountStatusBadge status={status} /> },
-    { header: t("account:fields.role"), renderCell: ({ role }) => t(`account:role.${role}`) },
+    {
+      header: t("account:fields.role"),
+      className: "max-sm:w-20 max-sm:text-right",
+      renderCell: ({ role }) => t(`account:role.${role}`),
+    },
     {
       header: t("account:fields.profession"),
       className: "max-w-40 truncate max-xl:hidden",
       renderCell: ({ profession }) => profession || "–",
     },
-    { header: t("account:fields.createdAt"), renderCell: ({ created_at }) => formatDate(created_at) },
+    {
+      header: t("account:fields.createdAt"),
+      className: "max-sm:hidden",
+      renderCell: ({ created_at }) => formatDate(created_at),
+    },
     {
       header: t("account:fields.lastLoginAt"),
       className: "max-xl:hidden",
       renderCell: ({ last_login_at }) => (last_login_at ? formatDateTime(last_login_at) : "–"),
     },
   ];
-  return <DataTable label={t("title")} columns={columns} items={accounts} />;
+  return <DataTable label={t("title")} columns={columns} items={accounts} stacksCells />;
 }

@@ -55,6 +55,7 @@ export function AuditTable({ events, onSearch }: AuditTableProps) {
     },
     {
       header: t("column.actor"),
+      className: "max-sm:min-w-[55%]",
       renderCell: ({ actor_id, actor_email }) => {
         if (!actor_id) return <span className="text-muted-foreground">{t("noActor")}</span>;
         return renderSearchButton(
@@ -88,5 +89,5 @@ export function AuditTable({ events, onSearch }: AuditTableProps) {
       renderCell: ({ ip_address }) => ip_address && renderSearchButton(ip_address, ip_address),
     },
   ];
-  return <DataTable label={t("title")} columns={columns} items={events} />;
+  return <DataTable label={t("title")} columns={columns} items={events} stacksCells className="max-sm:text-xs" />;
 }

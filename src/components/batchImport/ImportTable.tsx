@@ -45,14 +45,15 @@ export function ImportTable({ subjects }: { subjects: SubjectReview[] }) {
   const { getStepPath } = useSubjectPaths();
 
   const columns: Column<ReturnType<typeof listItems>[number]>[] = [
-    { header: t("rows.row"), renderCell: ({ rowNumber }) => rowNumber, className: "w-0 tabular-nums" },
+    { header: t("rows.row"), renderCell: ({ rowNumber }) => rowNumber, className: "tabular-nums sm:w-0" },
     {
       header: t("rows.status"),
-      className: "w-0",
+      className: "w-5/6 sm:w-0",
       renderCell: ({ status }) => <Badge variant={STATUS_VARIANTS[status]}>{t(`status.${status}`)}</Badge>,
     },
     {
       header: t("columns.study_code"),
+      className: "max-sm:grow",
       renderCell: ({ cells, values, subjectId }) =>
         renderTwoLines(
           subjectId ? (
@@ -68,6 +69,7 @@ export function ImportTable({ subjects }: { subjects: SubjectReview[] }) {
     { header: t("columns.clinical_date"), renderCell: ({ values }) => values && formatDate(values.clinical_date) },
     {
       header: t("rows.recording"),
+      className: "max-sm:w-full",
       renderCell: ({ matchedFile, result, correctedFileName }) =>
         renderTwoLines(
           [matchedFile?.name, correctedFileName].filter(Boolean).join(" → "),
@@ -80,5 +82,5 @@ export function ImportTable({ subjects }: { subjects: SubjectReview[] }) {
       renderCell: (item) => <ImportRowDetails row={item} status={item.status} />,
     },
   ];
-  return <DataTable label={t("review.title")} items={listItems(subjects)} columns={columns} />;
+  return <DataTable label={t("review.title")} items={listItems(subjects)} columns={columns} stacksCells />;
 }

@@ -18,7 +18,7 @@ export function BeforeAfterTable({ label, rows }: BeforeAfterTableProps) {
     >
       <TableHeader>
         <TableRow>
-          <TableHead>{t("item")}</TableHead>
+          <TableHead className="max-sm:w-2/5">{t("item")}</TableHead>
           <TableHead>{t("view.before")}</TableHead>
           <TableHead>{t("view.after")}</TableHead>
         </TableRow>

@@ -1,6 +1,6 @@
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { DataTable, type Column } from "@/components/list/DataTable";
+import { DataTable, titleColumnClassName, type Column } from "@/components/list/DataTable";
 import { FilterSelect } from "@/components/list/FilterSelect";
 import { ListFilters } from "@/components/list/ListFilters";
 import { ListResults } from "@/components/list/ListResults";
@@ -27,7 +27,7 @@ export function InquiryList({ listPath, searchLabel, emptyState }: InquiryListPr
   const columns: Column<Schemas["InquirySummary"]>[] = [
     {
       header: t("field.title"),
-      className: "w-full max-w-0 truncate",
+      className: titleColumnClassName,
       renderCell: ({ id, display_title }) => <RowLink to={`${listPath}/detail/${id}`}>{display_title}</RowLink>,
     },
     {

@@ -3,7 +3,7 @@ import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { EmptyState } from "@/components/feedback/EmptyState";
 import { PageHeader } from "@/components/layout/PageHeader";
-import { DataTable, type Column } from "@/components/list/DataTable";
+import { DataTable, titleColumnClassName, type Column } from "@/components/list/DataTable";
 import { ListFilters } from "@/components/list/ListFilters";
 import { ListResults } from "@/components/list/ListResults";
 import { RowLink } from "@/components/list/RowLink";
@@ -26,7 +26,7 @@ export function NoticeList({ listPath, actions }: NoticeListProps) {
   const columns: Column<Schemas["NoticeSummary"]>[] = [
     {
       header: t("field.title"),
-      className: "w-full max-w-0 truncate",
+      className: titleColumnClassName,
       renderCell: ({ id, title }) => <RowLink to={`${listPath}/detail/${id}`}>{title}</RowLink>,
     },
     {

@@ -15,10 +15,10 @@ const ROW_HEIGHT = 40;
 // Fixed widths keep the columns still while rows scroll in and out.
 const COLUMNS: readonly { column: SortColumn; className: string }[] = [
   { column: "measure", className: "w-[15%]" },
-  { column: "band", className: "w-[14%]" },
+  { column: "band", className: "w-[16%]" },
   { column: "channel", className: "w-[14%]" },
   { column: "zScore", className: "w-[14%] text-right" },
-  { column: "measuredValue", className: "w-[17%] text-right" },
+  { column: "measuredValue", className: "w-[15%] text-right" },
   { column: "deviation", className: "w-[26%]" },
 ];
 
@@ -47,7 +47,7 @@ export function ValueRowsTable({ rows, ...sortProps }: SortProps & { rows: reado
     <Table
       aria-label={t("values.tableLabel")}
       aria-rowcount={rows.length + 1}
-      className="min-w-[34rem] table-fixed text-xs [&_:is(td,th)]:px-2"
+      className="min-w-[34rem] table-fixed text-xs [&_:is(td,th)]:px-2 [&_tr>:last-child]:pl-5"
       containerClassName="max-h-[28rem] [overflow-anchor:none]"
       containerRef={containerRef}
     >

@@ -19,7 +19,7 @@ export function SubjectTable({ subjects }: { subjects: Subject[] }) {
 
   const ownerColumn: Column<Subject> = {
     header: t("list.owner"),
-    className: "max-w-52 truncate",
+    className: "max-w-52 truncate max-sm:hidden",
     renderCell: ({ owner_name, owner_email }) => (
       <>
         {owner_name}
