@@ -58,6 +58,19 @@
     text-rendering: geometricPrecision;
   }
 
+  h1,
+  p,
+  li,
+  dd,
+  label {
+    text-wrap-style: pretty;
+  }
+
+  h2,
+  h3 {
+    text-wrap-style: balance;
+  }
+
   :focus-visible {
     @apply outline outline-2 outline-offset-2 outline-primary;
   }

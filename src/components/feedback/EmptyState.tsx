@@ -23,7 +23,7 @@ export function EmptyState({
     <div className={cn("flex flex-col items-center justify-center gap-1 px-4 py-12 text-center", className)} {...props}>
       <Icon className="mb-3 size-12 text-muted-foreground" strokeWidth={1.25} />
       <Title className="text-base font-semibold">{title}</Title>
-      {description && <p className="max-w-md text-muted-foreground">{description}</p>}
+      {description && <p className="max-w-md text-balance text-muted-foreground">{description}</p>}
       {action && <div className="mt-4 flex flex-wrap justify-center gap-2">{action}</div>}
     </div>
   );

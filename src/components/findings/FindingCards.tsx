@@ -50,7 +50,7 @@ export function FindingCards({ findings, ...cardProps }: FindingCardsProps) {
         ))}
       </ul>
       <ScaleLegend />
-      <p className="text-center text-xs text-muted-foreground">{t("grades.caveat")}</p>
+      <p className="text-balance text-center text-xs text-muted-foreground">{t("grades.caveat")}</p>
       {weakCount > 0 && <p className="text-muted-foreground">{t("findings.weakCount", { count: weakCount })}</p>}
     </div>
   );

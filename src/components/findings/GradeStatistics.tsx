@@ -19,7 +19,7 @@ export function GradeStatistics() {
           <tr className="align-bottom">
             <th className="py-1 text-left font-normal">{t("grades.statistics.group")}</th>
             {COLUMNS.map((column) => (
-              <th key={column} className="py-1 pl-2 text-right font-normal">
+              <th key={column} className="py-1 pl-3 text-right font-normal">
                 {t(`grades.statistics.columns.${column}`)}
               </th>
             ))}
@@ -32,7 +32,7 @@ export function GradeStatistics() {
                 {t(`grades.statistics.groups.${row.group}`)}
               </th>
               {COLUMNS.map((column) => (
-                <td key={column} className="pl-2 text-right tabular-nums">
+                <td key={column} className="pl-3 text-right tabular-nums">
                   {row[column]}%
                 </td>
               ))}

@@ -48,7 +48,7 @@ export function FileDropZone({
   return (
     <label
       className={cn(
-        "relative flex min-h-[14.75rem] flex-col items-center justify-center gap-1 rounded-xl border-2 border-dashed border-input p-6 text-center outline-2 outline-offset-2 outline-primary transition-colors has-[:focus-visible]:outline",
+        "relative flex min-h-[14.75rem] flex-col items-center justify-center gap-1 rounded-xl border-2 border-dashed border-input p-6 text-balance text-center outline-2 outline-offset-2 outline-primary transition-colors has-[:focus-visible]:outline max-sm:min-h-0",
         disabled ? "cursor-not-allowed opacity-50" : "cursor-pointer hover:border-primary",
         isDragging && "border-primary bg-primary/10",
         className,

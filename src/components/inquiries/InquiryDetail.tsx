@@ -26,7 +26,8 @@ export function InquiryDetail({ inquiry, listPath, actions, children }: InquiryD
           <p className="mt-1 flex items-start gap-2">
             <InquiryStatusBadge status={inquiry.status} />
             <span className="min-w-0">
-              {inquiry.author_name} ({inquiry.author_email}) · {formatDateTime(inquiry.created_at)}
+              {inquiry.author_name} ({inquiry.author_email}) ·{" "}
+              <span className="whitespace-nowrap">{formatDateTime(inquiry.created_at)}</span>
             </span>
           </p>
         }

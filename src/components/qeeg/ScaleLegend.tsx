@@ -19,18 +19,20 @@ export function ScaleLegend({ scale = "z_score", className }: ScaleLegendProps) 
         <span className="min-w-[4.5rem] shrink-0 text-right font-medium leading-3">{t(`scale.${scale}`)}</span>
         <ColorBar scale={COLOR_SCALES[scale]} />
       </div>
-      {threshold !== undefined && (
-        <LegendItem label={t("legend.beyond", { threshold })}>
-          {(["minus", "plus"] as const).map((symbol) => (
-            <svg key={symbol} aria-hidden viewBox="-8 -8 16 16" className="size-3">
-              <ElectrodeMarker symbol={symbol} />
-            </svg>
-          ))}
+      <div className="flex gap-5">
+        {threshold !== undefined && (
+          <LegendItem label={t("legend.beyond", { threshold })}>
+            {(["minus", "plus"] as const).map((symbol) => (
+              <svg key={symbol} aria-hidden viewBox="-8 -8 16 16" className="size-3">
+                <ElectrodeMarker symbol={symbol} />
+              </svg>
+            ))}
+          </LegendItem>
+        )}
+        <LegendItem label={t("missing")}>
+          <span className={cn("size-3.5 rounded-full border border-input", missingAreaClassName)} />
         </LegendItem>
-      )}
-      <LegendItem label={t("missing")}>
-        <span className={cn("size-3.5 rounded-full border border-input", missingAreaClassName)} />
-      </LegendItem>
+      </div>
     </Legend>
   );
 }

@@ -9,7 +9,7 @@ interface RecordingSectionProps {
 export function RecordingSection({ title, action, children }: RecordingSectionProps) {
   return (
     <section className="space-y-3 border-t pt-5">
-      <div className="flex items-center justify-between gap-4">
+      <div className="flex flex-wrap items-center justify-between gap-x-4 gap-y-1">
         <h4 className="text-base font-semibold">{title}</h4>
         {action}
       </div>

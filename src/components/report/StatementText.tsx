@@ -11,8 +11,8 @@ export function StatementText({ statement, report }: StatementTextProps) {
   const citationMarks = formatCitationMarks(statement, report);
   return (
     <>
-      {formatStatement(statement, report)}
-      {citationMarks && <span className="font-medium text-primary"> {citationMarks}</span>}
+      {formatStatement(statement, report)}{" "}
+      {citationMarks && <span className="inline-block font-medium text-primary">{citationMarks}</span>}
     </>
   );
 }

@@ -14,7 +14,7 @@ export function ClinicalSummary({ visit, className }: ClinicalSummaryProps) {
         <div key={label} className="break-inside-avoid space-y-0.5">
           <dt className="text-xs text-muted-foreground">{label}</dt>
           {values.map((value, index) => (
-            <dd key={index} className="break-words">
+            <dd key={index} className="pl-3 -indent-3">
               {value}
             </dd>
           ))}

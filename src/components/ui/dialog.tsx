@@ -28,8 +28,8 @@ export function DialogContent({ title, description, className, children, ...prop
         {...focusHandlers}
         {...props}
       >
-        <div className="space-y-1 pr-8">
-          <DialogPrimitive.Title className="text-lg font-semibold">{title}</DialogPrimitive.Title>
+        <div className="space-y-1">
+          <DialogPrimitive.Title className="pr-8 text-lg font-semibold">{title}</DialogPrimitive.Title>
           {description && (
             <DialogPrimitive.Description className="text-muted-foreground">{description}</DialogPrimitive.Description>
           )}

@@ -19,7 +19,7 @@ export function ErrorPage({ icon: Icon, title, description, action }: ErrorPageP
     <div className="m-auto flex max-w-md flex-col items-center gap-2 p-6 text-center">
       <Icon className="mb-2 size-16 text-muted-foreground" strokeWidth={1.25} />
       <h1 className="text-2xl font-semibold">{title}</h1>
-      <p className="text-muted-foreground">{description}</p>
+      <p className="text-balance text-muted-foreground">{description}</p>
       <div className="mt-4 flex gap-2">
         <Button asChild variant={action ? "outline" : "default"}>
           <Link to="/">{t("errorPage.goHome")}</Link>
