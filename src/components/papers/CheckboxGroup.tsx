@@ -14,9 +14,9 @@ export function CheckboxGroup<Value extends string>({
   ...accessibilityProps
 }: CheckboxGroupProps<Value>) {
   return (
-    <div role="group" className="flex flex-wrap gap-x-5 gap-y-2" {...accessibilityProps}>
+    <div role="group" className="flex flex-wrap gap-x-5" {...accessibilityProps}>
       {options.map(({ value, label }) => (
-        <label key={value} className="flex items-center gap-2">
+        <label key={value} className="flex min-h-9 items-center gap-2">
           <Checkbox
             checked={values.includes(value)}
             onCheckedChange={(isChecked) =>

@@ -15,7 +15,7 @@ export function PolicyDialog({ policy }: { policy: Schemas["Policy"] }) {
         </Button>
       </DialogTrigger>
       <DialogContent title={title} className="max-w-3xl">
-        <section aria-label={title} tabIndex={0} className="max-h-[70dvh] overflow-y-auto rounded-lg pr-2">
+        <section aria-label={title} tabIndex={0} className="-m-2 max-h-[70dvh] overflow-y-auto rounded-lg p-2">
           <PolicyDocument policy={policy} />
         </section>
       </DialogContent>

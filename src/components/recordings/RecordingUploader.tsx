@@ -89,7 +89,7 @@ function RefusalAlert({ message, file, hasInvalidName, onUpload }: Refusal & { o
         <Button
           variant="outline"
           size="sm"
-          className="mt-3 h-auto min-h-9 whitespace-normal border-input"
+          className="mt-3 h-auto min-h-9 whitespace-normal py-1.5"
           onClick={() => onUpload([renamedFile])}
         >
           {t("upload.useCorrectedName", { fileName: renamedFile.name })}

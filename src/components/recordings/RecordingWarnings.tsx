@@ -63,7 +63,6 @@ function MismatchAlert({ recording }: { recording: Recording }) {
           <Button
             variant="outline"
             size="sm"
-            className="border-input"
             isPending={confirmation.isPending}
             onClick={() => confirmation.mutate({ params: { path: { id } } }, { onError: showError })}
           >

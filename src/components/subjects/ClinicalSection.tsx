@@ -57,8 +57,8 @@ export function ClinicalSection({
     const { label = code, detail } = options.find((option) => option.code === code) ?? {};
     return (
       <li key={code} aria-label={label} className="flex items-start gap-2 py-1.5 pl-4 pr-1.5">
-        <div className="flex min-h-9 min-w-0 grow flex-wrap items-center justify-between gap-x-4 gap-y-2">
-          <p className="font-medium">
+        <div className="flex min-w-0 grow flex-wrap items-start gap-x-4 gap-y-1">
+          <p className="min-w-0 flex-1 py-2 font-medium">
             {label} <span className="ml-1 text-xs font-normal text-muted-foreground">{detail}</span>
           </p>
           {renderControls?.(index, label)}

@@ -21,7 +21,7 @@ export function MedicationSection({ options }: { options: CatalogOption[] }) {
       onRemove={(index) => onChange(medications.toSpliced(index, 1))}
       renderControls={(index, name) => (
         <Input
-          className="h-9 sm:w-52"
+          className="h-9 max-sm:mb-2 sm:w-52"
           aria-label={t("medications.doseOf", { name })}
           placeholder={t("medications.dose")}
           maxLength={MAX_DOSE_LENGTH}

@@ -33,7 +33,7 @@ export function SymptomSection({ options }: { options: CatalogOption[] }) {
           <input
             type="radio"
             name="primary_symptom"
-            className="size-4 accent-primary"
+            className="size-4 appearance-none rounded-full border border-input checked:border-[5px] checked:border-primary checked:bg-white"
             checked={is_primary}
             onChange={() => setSymptoms(selectPrimary(symptoms, index))}
           />

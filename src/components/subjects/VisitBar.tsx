@@ -33,7 +33,7 @@ export function VisitBar({ subject }: { subject: Subject }) {
       <div className="flex flex-wrap gap-2">
         <Select
           aria-label={t("visits.label")}
-          className="w-56"
+          className="w-56 max-sm:grow"
           // A selection replaces the form, and this control with it.
           autoFocus={isNewSelection}
           disabled={isDirty}
@@ -55,7 +55,7 @@ export function VisitBar({ subject }: { subject: Subject }) {
           />
         )}
         {isDirty && (
-          <Button variant="outline" className="sm:ml-auto" onClick={() => form.reset()}>
+          <Button variant="outline" className="max-sm:grow sm:ml-auto" onClick={() => form.reset()}>
             <Undo2 />
             {t("form.discard")}
           </Button>
@@ -63,12 +63,12 @@ export function VisitBar({ subject }: { subject: Subject }) {
         {!isDirty && !isRootConsole && (
           <Dialog>
             <DialogTrigger asChild>
-              <Button variant="outline" className="sm:ml-auto">
+              <Button variant="outline" className="max-sm:grow sm:ml-auto">
                 <CalendarPlus />
                 {t("visits.add")}
               </Button>
             </DialogTrigger>
-            <DialogContent title={t("visits.add")} description={t("visits.addDescription")}>
+            <DialogContent title={t("visits.add")} description={t("visits.addDescription")} className="max-w-3xl">
               <FollowUpVisitForm subject={subject} />
             </DialogContent>
           </Dialog>

@@ -24,7 +24,7 @@ export function Alert({ variant = "info", title, className, children, ...props }
       <Icon className="mt-0.5 size-4 shrink-0" />
       <div className="min-w-0 flex-1 space-y-1">
         {title && <p className="font-semibold">{title}</p>}
-        {children && <div>{children}</div>}
+        {children && <div className="[&_:is(a,button)]:border-input">{children}</div>}
       </div>
     </div>
   );

@@ -2,7 +2,7 @@ import { Command as CommandPrimitive } from "cmdk";
 import { Search } from "lucide-react";
 import type { ComponentProps } from "react";
 import { cn } from "@/lib/cn";
-import { optionClassName } from "./styles";
+import { optionClassName, textEntryClassName } from "./styles";
 
 export const Command = CommandPrimitive;
 
@@ -11,7 +11,7 @@ export function CommandInput(props: ComponentProps<typeof CommandPrimitive.Input
     <div className="flex items-center gap-2 border-b px-3">
       <Search className="size-4 shrink-0 text-muted-foreground" />
       <CommandPrimitive.Input
-        className="h-10 w-full bg-transparent outline-none placeholder:text-muted-foreground"
+        className={cn(textEntryClassName, "h-10 w-full bg-transparent outline-none placeholder:text-muted-foreground")}
         {...props}
       />
     </div>

@@ -1,7 +1,12 @@
 import type { ComponentProps } from "react";
 import { cn } from "@/lib/cn";
-import { controlClassName } from "./styles";
+import { controlClassName, textEntryClassName } from "./styles";
 
 export function Input({ className, ...props }: ComponentProps<"input">) {
-  return <input className={cn(controlClassName, "h-10", className)} {...props} />;
+  return (
+    <input
+      className={cn(controlClassName, textEntryClassName, "h-10 text-ellipsis [&[readonly]]:bg-muted", className)}
+      {...props}
+    />
+  );
 }

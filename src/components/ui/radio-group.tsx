@@ -29,7 +29,7 @@ export function RadioGroup<Value extends string | number>({
       {options.map((option) => (
         <label
           key={option.value}
-          className="relative flex min-h-10 cursor-pointer items-center gap-2 rounded-lg border px-3 py-1.5 hover:bg-muted has-[[data-state=checked]]:border-primary has-[[data-state=checked]]:bg-primary/15"
+          className="relative flex min-h-10 grow cursor-pointer items-center gap-2 rounded-lg border px-3 py-1.5 hover:bg-muted has-[[data-state=checked]]:border-primary has-[[data-state=checked]]:bg-primary/15"
         >
           <RadioGroupPrimitive.Item
             value={String(option.value)}

@@ -1,7 +1,12 @@
 import type { ComponentProps } from "react";
 import { cn } from "@/lib/cn";
-import { controlClassName } from "./styles";
+import { controlClassName, textEntryClassName } from "./styles";
 
 export function Textarea({ className, ...props }: ComponentProps<"textarea">) {
-  return <textarea className={cn(controlClassName, "block min-h-20 py-2 leading-6", className)} {...props} />;
+  return (
+    <textarea
+      className={cn(controlClassName, textEntryClassName, "block min-h-20 py-2 leading-6", className)}
+      {...props}
+    />
+  );
 }
