@@ -1,9 +1,15 @@
 import type { ReactNode } from "react";
+import { cn } from "@/lib/cn";
+
+interface DetailListProps {
+  details: { label: string; value: ReactNode }[];
+  className?: string;
+}
 
 /** Labelled values in as many columns as fit. An empty value is shown as a dash. */
-export function DetailList({ details }: { details: { label: string; value: ReactNode }[] }) {
+export function DetailList({ details, className }: DetailListProps) {
   return (
-    <dl className="grid grid-cols-[repeat(auto-fill,minmax(13rem,1fr))] gap-4">
+    <dl className={cn("grid grid-cols-[repeat(auto-fill,minmax(13rem,1fr))] gap-4", className)}>
       {details.map(({ label, value }) => (
         <div key={label} className="space-y-1">
           <dt className="text-xs text-muted-foreground">{label}</dt>

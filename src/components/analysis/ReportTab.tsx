@@ -42,7 +42,7 @@ export function ReportTab({ subject, recording, values, summary, analysisQuery }
                     analysisId={id}
                     isCompleted
                     variant="ghost"
-                    className="text-destructive"
+                    className="-mx-3 text-destructive"
                     label={t("deletion.action")}
                   />
                 )}

@@ -29,7 +29,7 @@ export function ResultTabs({ values, mainFinding, reportTab }: ResultTabsProps) 
     <Tabs value={tab} onValueChange={setTab} className="flex min-h-0 flex-1 flex-col">
       <PanelHeader className="px-2">
         <h2 className="sr-only">{t("panels.names.results")}</h2>
-        <TabsList aria-label={t("tabs.label")} className="w-full max-w-xl">
+        <TabsList aria-label={t("tabs.label")} className="w-full">
           {TAB_NAMES.map((name) => (
             <TabsTrigger key={name} value={name} className="px-1.5 max-sm:text-xs">
               {t(`tabs.names.${name}`)}

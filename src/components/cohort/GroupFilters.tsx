@@ -32,7 +32,7 @@ export function GroupFilters({ title, group, catalog }: GroupFiltersProps) {
           {t("common:list.clearFilters")}
         </Button>
       </div>
-      <div className="grid grid-cols-[repeat(auto-fill,minmax(min(11.5rem,46%),1fr))] gap-3">
+      <div className="grid grid-cols-[repeat(auto-fill,minmax(min(10.75rem,46%),1fr))] gap-3">
         <FilterField label={t("filters.conditions.label")}>
           <CatalogFilter
             section="conditions"

@@ -33,7 +33,7 @@ function ConfiguredModel({ model }: { model: Schemas["LanguageModel"] }) {
         <Button
           variant="outline"
           size="sm"
-          className="ml-auto"
+          className="ml-auto max-sm:w-full"
           isPending={connection.isFetching}
           onClick={() => connection.refetch()}
         >
@@ -41,7 +41,7 @@ function ConfiguredModel({ model }: { model: Schemas["LanguageModel"] }) {
           {t("model.check")}
         </Button>
       </div>
-      <DetailList details={settings} />
+      <DetailList details={settings} className="grid-cols-2 md:grid-cols-4" />
       {status === "error" && <ModelErrorAlert error={connection.error} />}
     </>
   );

@@ -84,7 +84,7 @@ export function PromptEditor({ prompt }: { prompt: Prompt }) {
             label={t("editor.instruction")}
             description={t("editor.instructionHint", { length: instruction.length, limit: MAX_INSTRUCTION_LENGTH })}
           />
-          <div className="flex flex-wrap justify-end gap-2">
+          <div className="flex justify-end gap-2 max-sm:flex-col">
             {hasModel && (
               <Button variant="outline" isPending={preview.isPending} onClick={handlePreview}>
                 <Sparkles />

@@ -18,7 +18,7 @@ const renderTopomap = (map: ValueMap) => <ZScoreTopomap map={map} />;
 /** The maps of one measure in up to five columns, each captioned with its band and the file's band edges. */
 export function BandGrid({ values, measure, bands, renderMap = renderTopomap }: BandGridProps) {
   const labels = useQeegLabels();
-  const columnsClassName = bands.length > 5 ? "grid-cols-[repeat(auto-fill,minmax(max(6rem,18%),1fr))]" : "grid-cols-5";
+  const columnsClassName = bands.length > 5 ? "grid-cols-[repeat(auto-fill,minmax(max(5rem,18%),1fr))]" : "grid-cols-5";
   return (
     <div className="break-inside-avoid space-y-2">
       <p className="font-semibold">{labels.formatMeasureTitle(measure)}</p>

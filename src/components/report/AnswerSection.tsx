@@ -57,7 +57,7 @@ function TopicHeading({ group: { topic, isPrimarySymptom } }: { group: Statement
   const { formatTopic } = useStatementText();
   if (!topic) return null;
   return (
-    <h4 className="mb-0.5 flex items-center gap-2 font-semibold">
+    <h4 className="mb-0.5 flex items-center gap-2 pt-1 font-semibold print:pt-0">
       {formatTopic(topic)} {isPrimarySymptom && <Badge>{t("report.primarySymptom")}</Badge>}
     </h4>
   );

@@ -11,7 +11,7 @@ export function ReportNavigation({ hasImpressionSection }: { hasImpressionSectio
       aria-label={t("report.navigation")}
       className="sticky top-16 z-10 border-b bg-card px-2 py-1 min-[1100px]:top-0"
     >
-      <div className="flex max-w-xl">
+      <div className="mx-auto flex max-w-4xl">
         <SectionButton name="summary" className="shrink-0">
           {t("report.sections.summary")}
         </SectionButton>

@@ -39,7 +39,7 @@ export default function AnalysisPage() {
               </Link>
             </Button>
             <h1 className="mr-auto whitespace-nowrap pr-3 text-lg font-semibold max-sm:sr-only">{t("title")}</h1>
-            <SubjectStepper subject={subject} step="analysis" className="max-w-xl flex-1" />
+            <SubjectStepper subject={subject} step="analysis" className="max-w-2xl flex-1" />
           </div>
           <QueryBoundary query={recordingsQuery}>
             {(recordings) => (
