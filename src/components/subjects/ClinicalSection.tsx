@@ -77,7 +77,7 @@ export function ClinicalSection({
 
   return (
     <Card role="group" aria-labelledby={`${id}-title`} className="space-y-4">
-      <div className="flex flex-wrap items-center justify-between gap-x-4 gap-y-1">
+      <div className="flex flex-wrap items-center justify-between gap-x-4 gap-y-2">
         <CardTitle id={`${id}-title`}>{t(`${section}.title`)}</CardTitle>
         {section === "symptoms" ? (
           <CardDescription className="w-full">{t("symptoms.description")}</CardDescription>

@@ -19,7 +19,7 @@ export default function AdminAccountDetailPage() {
       <PageHeader
         title={account?.profile.name ?? t("details")}
         documentTitle={t("details")}
-        description={account && <AccountStatusBadge status={account.status} />}
+        badge={account && <AccountStatusBadge status={account.status} />}
         backLink={{ to: { pathname: ADMIN_HOME_PATH, search }, label: t("title") }}
         actions={account && <AccountActions account={account} />}
       />
