@@ -4,6 +4,7 @@ package fakesmtp
 
 import (
 	"context"
+	"crypto/tls"
 	"fmt"
 	"io"
 	"log"
@@ -33,9 +34,21 @@ const (
 	SilentDomain  = "silent.test"
 )
 
+// Options add the features of a submission server. The zero value has neither TLS nor AUTH.
+type Options struct {
+	// TLSConfig enables STARTTLS, or implicit TLS with HasImplicitTLS.
+	TLSConfig      *tls.Config
+	HasImplicitTLS bool
+	// AuthMechanisms are advertised over TLS and make AUTH mandatory. Only PLAIN and LOGIN can succeed.
+	AuthMechanisms []string
+	Username       string
+	Password       string
+}
+
 // Server is a running SMTP server.
 type Server struct {
 	address string
+	options Options
 
 	mutex    sync.Mutex
 	mode     Mode
@@ -44,15 +57,24 @@ type Server struct {
 
 // Start listens on a free loopback port until ctx is done.
 func Start(ctx context.Context) (*Server, error) {
+	return StartWithOptions(ctx, Options{})
+}
+
+// StartWithOptions is Start with TLS or AUTH.
+func StartWithOptions(ctx context.Context, options Options) (*Server, error) {
 	listener, err := new(net.ListenConfig).Listen(ctx, "tcp", "127.0.0.1:0")
 	if err != nil {
 		return nil, fmt.Errorf("listen for SMTP: %w", err)
 	}
-	server := &Server{address: listener.Addr().String(), mode: ModeUp}
+	if options.HasImplicitTLS {
+		listener = tls.NewListener(listener, options.TLSConfig)
+	}
+	server := &Server{address: listener.Addr().String(), options: options, mode: ModeUp}
 
 	smtpServer := smtp.NewServer(smtp.BackendFunc(func(connection *smtp.Conn) (smtp.Session, error) {
-		return &session{server: server, connection: connection.Conn()}, nil
+		return &session{server: server, connection: connection}, nil
 	}))
+	smtpServer.TLSConfig = options.TLSConfig
 	smtpServer.ErrorLog = log.New(io.Discard, "", 0)
 	go func() { _ = smtpServer.Serve(modeListener{Listener: listener, server: server}) }()
 	context.AfterFunc(ctx, func() { _ = listener.Close() })

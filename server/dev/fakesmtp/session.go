@@ -1,7 +1,6 @@
 package fakesmtp
 
 import (
-	"errors"
 	"fmt"
 	"io"
 	"mime"
@@ -24,22 +23,33 @@ type Message struct {
 
 // session implements smtp.Session for what the mailer sends: quoted-printable text to one recipient.
 type session struct {
-	server     *Server
-	connection net.Conn
-	recipient  string
+	server          *Server
+	connection      *smtp.Conn
+	isAuthenticated bool
+	recipient       string
 }
 
-func (*session) Mail(string, *smtp.MailOptions) error { return nil }
-func (*session) Reset()                               {}
-func (*session) Logout() error                        { return nil }
+func (*session) Reset()        {}
+func (*session) Logout() error { return nil }
+
+// Mail checks the EHLO argument as Postfix's reject_non_fqdn_helo_hostname does.
+func (session *session) Mail(string, *smtp.MailOptions) error {
+	if hostname := session.connection.Hostname(); !strings.ContainsAny(hostname, ".[") {
+		return &smtp.SMTPError{Code: 504, Message: fmt.Sprintf("<%s>: Helo command rejected: need fully-qualified hostname", hostname)}
+	}
+	if len(session.AuthMechanisms()) > 0 && !session.isAuthenticated {
+		return smtp.ErrAuthRequired
+	}
+	return nil
+}
 
 func (session *session) Rcpt(recipient string, _ *smtp.RcptOptions) error {
 	_, domain, _ := strings.Cut(recipient, "@")
 	switch domain {
 	case RefusedDomain:
-		return errors.New("recipient refused")
+		return &smtp.SMTPError{Code: 550, Message: fmt.Sprintf("<%s>: Recipient address rejected", recipient)}
 	case SilentDomain:
-		discardUntilClosed(session.connection)
+		discardUntilClosed(session.connection.Conn())
 		return net.ErrClosed
 	}
 	session.recipient = recipient

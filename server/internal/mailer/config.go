@@ -2,12 +2,11 @@ package mailer
 
 import (
 	"cmp"
+	"crypto/tls"
 	"errors"
 	"net"
 	"net/url"
 	"strconv"
-
-	gomail "github.com/go-mail/mail/v2"
 )
 
 // Config names the SMTP server and the sender.
@@ -21,31 +20,53 @@ type Config struct {
 var defaultPortByScheme = map[string]string{"smtp": "587", "smtps": "465"}
 
 // errInvalidServerURL omits the received value, which can contain a password.
-var errInvalidServerURL = errors.New("SMTP_URL must have the form smtp[s]://[user:password@]host[:port]")
+var errInvalidServerURL = errors.New("SMTP_URL must have the form smtp[s]://[user:password@]host[:port], with user and password percent-encoded")
 
-func parseServerURL(rawURL string) (gomail.Dialer, error) {
+type tlsMode int
+
+const (
+	tlsModeStartTLS tlsMode = iota
+	tlsModeImplicit
+	tlsModeNone
+)
+
+// endpoint is a parsed Config.ServerURL.
+type endpoint struct {
+	address   string
+	tlsMode   tlsMode
+	tlsConfig *tls.Config
+	username  string
+	password  string
+}
+
+func parseServerURL(rawURL string) (endpoint, error) {
 	serverURL, err := url.Parse(rawURL)
 	if err != nil {
-		return gomail.Dialer{}, errInvalidServerURL
+		return endpoint{}, errInvalidServerURL
 	}
 	host := serverURL.Hostname()
 	defaultPort, isKnownScheme := defaultPortByScheme[serverURL.Scheme]
-	port, err := strconv.ParseUint(cmp.Or(serverURL.Port(), defaultPort), 10, 16)
-	if err != nil || !isKnownScheme || host == "" {
-		return gomail.Dialer{}, errInvalidServerURL
+	port := cmp.Or(serverURL.Port(), defaultPort)
+	if _, err := strconv.ParseUint(port, 10, 16); err != nil || !isKnownScheme || host == "" {
+		return endpoint{}, errInvalidServerURL
+	}
+	// An unencoded "/", "?" or "#" in the password makes a part of the credentials the host.
+	if len(serverURL.Path) > 1 || serverURL.RawQuery != "" || serverURL.Fragment != "" {
+		return endpoint{}, errInvalidServerURL
 	}
 
+	mode := tlsModeStartTLS
+	if serverURL.Scheme == "smtps" {
+		mode = tlsModeImplicit
+	} else if host == "localhost" || net.ParseIP(host).IsLoopback() {
+		mode = tlsModeNone
+	}
 	password, _ := serverURL.User.Password()
-	dialer := gomail.Dialer{
-		Host:           host,
-		Port:           int(port),
-		Username:       serverURL.User.Username(),
-		Password:       password,
-		SSL:            serverURL.Scheme == "smtps",
-		StartTLSPolicy: gomail.MandatoryStartTLS,
-	}
-	if host == "localhost" || net.ParseIP(host).IsLoopback() {
-		dialer.StartTLSPolicy = gomail.NoStartTLS
-	}
-	return dialer, nil
+	return endpoint{
+		address:   net.JoinHostPort(host, port),
+		tlsMode:   mode,
+		tlsConfig: &tls.Config{ServerName: host},
+		username:  serverURL.User.Username(),
+		password:  password,
+	}, nil
 }

@@ -4,7 +4,6 @@ package mailer
 import (
 	"context"
 	"fmt"
-	"net"
 	"net/mail"
 	"strings"
 	"time"
@@ -16,10 +15,6 @@ import (
 // sendTimeout bounds a whole SMTP exchange, because a user is waiting for its result.
 const sendTimeout = 10 * time.Second
 
-func init() {
-	gomail.NetDialTimeout = dialWithLifetime
-}
-
 // Message is a plain-text e-mail to one recipient.
 type Message struct {
 	To      string
@@ -29,13 +24,13 @@ type Message struct {
 
 // Client sends each message over a new connection. It is safe for concurrent use.
 type Client struct {
-	dialer gomail.Dialer
+	server endpoint
 	from   *mail.Address
 }
 
 // NewClient validates config. It does not connect to the server.
 func NewClient(config Config) (*Client, error) {
-	dialer, err := parseServerURL(config.ServerURL)
+	server, err := parseServerURL(config.ServerURL)
 	if err != nil {
 		return nil, err
 	}
@@ -43,7 +38,7 @@ func NewClient(config Config) (*Client, error) {
 	if err != nil {
 		return nil, fmt.Errorf("MAIL_FROM must be an e-mail address, got %q: %w", config.From, err)
 	}
-	return &Client{dialer: dialer, from: from}, nil
+	return &Client{server: server, from: from}, nil
 }
 
 // Send returns when the server has accepted message, or fails at the earlier of the deadline of
@@ -53,10 +48,10 @@ func (client *Client) Send(ctx context.Context, message Message) error {
 	defer cancel()
 	deadline, _ := ctx.Deadline()
 
-	dialer := client.dialer
-	dialer.Timeout = time.Until(deadline)
-	if err := dialer.DialAndSend(client.encodeMessage(message)); err != nil {
-		return fmt.Errorf("send mail through %s: %w", dialer.Host, err)
+	if err := client.deliverMessage(message, deadline); err != nil {
+		// The error is logged, and a server's refusal quotes the recipient's address.
+		cause := strings.ReplaceAll(err.Error(), message.To, "recipient")
+		return fmt.Errorf("send mail through %s: %s", client.server.address, cause)
 	}
 	return nil
 }
@@ -71,16 +66,4 @@ func (client *Client) encodeMessage(message Message) *gomail.Message {
 	encoded.SetHeader("Auto-Submitted", "auto-generated")
 	encoded.SetBody("text/plain", message.Body)
 	return encoded
-}
-
-// dialWithLifetime returns a connection that closes when timeout has passed. go-mail sets no
-// deadline before the server's greeting, and leaves the connection open after some errors.
-func dialWithLifetime(network, address string, timeout time.Duration) (net.Conn, error) {
-	dialer := net.Dialer{Deadline: time.Now().Add(timeout)}
-	connection, err := dialer.Dial(network, address)
-	if err != nil {
-		return nil, err
-	}
-	time.AfterFunc(time.Until(dialer.Deadline), func() { _ = connection.Close() })
-	return connection, nil
 }
