@@ -15,20 +15,24 @@ type Mode string
 const (
 	ModeValid  Mode = "valid"
 	ModeMarkup Mode = "markup"
+	// ModeTruncatedPrompt reports at most smallContextTokens prompt tokens, as Ollama does with a small context.
+	ModeTruncatedPrompt Mode = "truncated_prompt"
 )
 
 // The modes that send no reply.
 const (
-	ModeUnavailable Mode = "unavailable"
-	ModeRateLimited Mode = "rate_limited"
-	ModeBadRequest  Mode = "bad_request"
-	ModeHang        Mode = "hang"
+	ModeUnavailable     Mode = "unavailable"
+	ModeRateLimited     Mode = "rate_limited"
+	ModeBadRequest      Mode = "bad_request"
+	ModeContextExceeded Mode = "context_exceeded"
+	ModeHang            Mode = "hang"
 )
 
 // The modes that break one validation rule each.
 const (
 	ModeTruncated          Mode = "truncated"
 	ModeNullContent        Mode = "null_content"
+	ModeUnparsableReply    Mode = "unparsable_reply"
 	ModeWrongLanguage      Mode = "wrong_language"
 	ModeUnknownPlaceholder Mode = "unknown_placeholder"
 	ModeOmittedFinding     Mode = "omitted_finding"
@@ -41,10 +45,21 @@ const (
 	ModePrescription       Mode = "prescription"
 )
 
-var statusByMode = map[Mode]int{
-	ModeUnavailable: http.StatusServiceUnavailable,
-	ModeRateLimited: http.StatusTooManyRequests,
-	ModeBadRequest:  http.StatusBadRequest,
+const smallContextTokens = 2048
+
+// serverError is the "error" field of a llama.cpp response.
+type serverError struct {
+	Status  int    `json:"code"`
+	Type    string `json:"type"`
+	Message string `json:"message"`
+}
+
+var errorByMode = map[Mode]serverError{
+	ModeUnavailable:     {http.StatusServiceUnavailable, "unavailable_error", "Loading model"},
+	ModeRateLimited:     {http.StatusTooManyRequests, "rate_limit_error", "Too Many Requests"},
+	ModeBadRequest:      {http.StatusBadRequest, "invalid_request_error", "Failed to initialize samplers"},
+	ModeContextExceeded: {http.StatusBadRequest, "exceed_context_size_error", "request exceeds the available context size"},
+	ModeUnparsableReply: {http.StatusInternalServerError, "server_error", `Failed to parse input at pos 14: {"sentences": [`},
 }
 
 // extraSentenceByMode has the sentence that a mode appends to a valid reply.
@@ -62,8 +77,8 @@ var extraSentenceByMode = map[Mode]narrative.Sentence{
 }
 
 func listModes() []Mode {
-	modes := []Mode{ModeValid, ModeHang, ModeTruncated, ModeNullContent, ModeOmittedFinding}
-	modes = slices.AppendSeq(modes, maps.Keys(statusByMode))
+	modes := []Mode{ModeValid, ModeTruncatedPrompt, ModeHang, ModeTruncated, ModeNullContent, ModeOmittedFinding}
+	modes = slices.AppendSeq(modes, maps.Keys(errorByMode))
 	modes = slices.AppendSeq(modes, maps.Keys(extraSentenceByMode))
 	slices.Sort(modes)
 	return modes

@@ -37,7 +37,20 @@ func buildResponse(request llm.ChatRequest, settings Settings) map[string]any {
 		"object":  "chat.completion",
 		"model":   ModelName,
 		"choices": []any{map[string]any{"index": 0, "message": message, "finish_reason": finishReason}},
+		"usage":   llm.Usage{PromptTokens: countPromptTokens(request.Messages, mode)},
 	}
+}
+
+// countPromptTokens counts one token per word.
+func countPromptTokens(messages []llm.Message, mode Mode) int {
+	tokenCount := 0
+	for _, message := range messages {
+		tokenCount += len(strings.Fields(message.Content))
+	}
+	if mode == ModeTruncatedPrompt {
+		return min(tokenCount, smallContextTokens)
+	}
+	return tokenCount
 }
 
 // buildContent treats a user message that is not evidence as a connection check.

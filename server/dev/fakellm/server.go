@@ -110,12 +110,13 @@ func (s *Server) handleCompletion(w http.ResponseWriter, r *http.Request) {
 	case <-r.Context().Done():
 		return
 	}
-	if status, isError := statusByMode[settings.Mode]; isError {
-		http.Error(w, http.StatusText(status), status)
-		return
-	}
 	w.Header().Set("Content-Type", "application/json")
-	_ = json.NewEncoder(w).Encode(buildResponse(request, settings)) // Fails only when the client has left.
+	response := buildResponse(request, settings)
+	if failure, isError := errorByMode[settings.Mode]; isError {
+		w.WriteHeader(failure.Status)
+		response = map[string]any{"error": failure}
+	}
+	_ = json.NewEncoder(w).Encode(response) // Fails only when the client has left.
 }
 
 func (s *Server) beginRequest(body string) Settings {

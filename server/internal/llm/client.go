@@ -17,7 +17,9 @@ const (
 	seed             = 1
 	maxResponseBytes = 1 << 20
 
-	connectionCheckMaxTokens = 16
+	// connectionCheckPromptTokens is the size of the largest prompt of a narrative.
+	connectionCheckPromptTokens = 3000
+	connectionCheckMaxTokens    = 16
 )
 
 // Every error of Complete wraps one of these, unless the caller's context ended.
@@ -28,6 +30,11 @@ var (
 	ErrRefused = errors.New("model server refused the request")
 	// ErrTimeout means that the response did not arrive within Config.Timeout.
 	ErrTimeout = errors.New("model server did not respond within LLM_TIMEOUT")
+)
+
+var (
+	errContextTooSmall = fmt.Errorf("%w: the prompt exceeds the model's context size", ErrRefused)
+	errUnparsableReply = errors.New("model server could not parse the model's reply")
 )
 
 // Client sends requests to one model on one server.
@@ -70,6 +77,15 @@ func (c *Client) Host() string {
 
 // Complete requests one reply that follows schema and has at most maxTokens tokens.
 func (c *Client) Complete(ctx context.Context, messages []Message, schema JSONSchema, maxTokens int) (Choice, error) {
+	response, err := c.requestCompletion(ctx, messages, schema, maxTokens)
+	if err != nil {
+		return Choice{}, err
+	}
+	return response.Choices[0], nil
+}
+
+// requestCompletion returns a response with at least one choice.
+func (c *Client) requestCompletion(ctx context.Context, messages []Message, schema JSONSchema, maxTokens int) (ChatResponse, error) {
 	requestCtx, cancel := context.WithTimeoutCause(ctx, c.config.Timeout, ErrTimeout)
 	defer cancel()
 
@@ -81,22 +97,25 @@ func (c *Client) Complete(ctx context.Context, messages []Message, schema JSONSc
 		MaxTokens:      maxTokens,
 		ResponseFormat: ResponseFormat{Type: "json_schema", JSONSchema: schema},
 	})
+	if errors.Is(err, errUnparsableReply) {
+		// The seed is fixed, so another attempt would fail too. The caller rejects the empty reply instead.
+		return ChatResponse{Choices: []Choice{{FinishReason: FinishReasonStop}}}, nil
+	}
 	if err != nil {
 		if requestCtx.Err() != nil {
-			return Choice{}, context.Cause(requestCtx)
+			return ChatResponse{}, context.Cause(requestCtx)
 		}
-		return Choice{}, err
+		return ChatResponse{}, err
 	}
 
 	var response ChatResponse
 	if err := json.Unmarshal(body, &response); err != nil || len(response.Choices) == 0 {
-		return Choice{}, fmt.Errorf("%w: the response is not a chat completion", ErrRefused)
+		return ChatResponse{}, fmt.Errorf("%w: the response is not a chat completion", ErrRefused)
 	}
-	return response.Choices[0], nil
+	return response, nil
 }
 
-// postRequest returns the body of an HTTP 200 response. An error response can quote the prompt,
-// so its body is never read.
+// postRequest returns the body of an HTTP 200 response.
 func (c *Client) postRequest(ctx context.Context, chatRequest ChatRequest) ([]byte, error) {
 	requestBody, err := json.Marshal(chatRequest)
 	if err != nil {
@@ -117,11 +136,8 @@ func (c *Client) postRequest(ctx context.Context, chatRequest ChatRequest) ([]by
 	}
 	defer response.Body.Close()
 
-	if response.StatusCode == http.StatusTooManyRequests || response.StatusCode >= http.StatusInternalServerError {
-		return nil, fmt.Errorf("%w: HTTP %d", ErrUnavailable, response.StatusCode)
-	}
 	if response.StatusCode != http.StatusOK {
-		return nil, fmt.Errorf("%w: HTTP %d", ErrRefused, response.StatusCode)
+		return nil, classifyErrorResponse(response)
 	}
 	body, err := io.ReadAll(io.LimitReader(response.Body, maxResponseBytes))
 	if err != nil {
@@ -130,14 +146,39 @@ func (c *Client) postRequest(ctx context.Context, chatRequest ChatRequest) ([]by
 	return body, nil
 }
 
-// CheckConnection requests a minimal reply, which tests the address, the key, the model name and
-// the server's support for JSON schemas.
+// classifyErrorResponse returns an error that contains no text of the response body.
+func classifyErrorResponse(response *http.Response) error {
+	var body errorResponse
+	_ = json.NewDecoder(io.LimitReader(response.Body, maxResponseBytes)).Decode(&body) // The status classifies any other body.
+	switch status := response.StatusCode; {
+	case body.Error.Type == "exceed_context_size_error":
+		return errContextTooSmall
+	// llama.cpp sends this for a reply that is not valid UTF-8, which its grammar allows.
+	case status == http.StatusInternalServerError && strings.HasPrefix(body.Error.Message, "Failed to parse input"):
+		return errUnparsableReply
+	case status == http.StatusTooManyRequests, status >= http.StatusInternalServerError:
+		return fmt.Errorf("%w: HTTP %d", ErrUnavailable, status)
+	default:
+		return fmt.Errorf("%w: HTTP %d", ErrRefused, status)
+	}
+}
+
+// CheckConnection requests a minimal reply to a prompt of the largest size, which tests the address,
+// the key, the model name, the context size and the server's support for JSON schemas.
 func (c *Client) CheckConnection(ctx context.Context) error {
-	messages := []Message{{Role: RoleUser, Content: `Reply with {"ok": true}.`}}
+	padding := strings.Repeat("a ", connectionCheckPromptTokens) // Each word is at least one token.
+	messages := []Message{{Role: RoleUser, Content: padding + `Reply with {"ok": true}.`}}
 	schema := JSONSchema{
 		Name:   "connection_check",
 		Schema: json.RawMessage(`{"type": "object", "properties": {"ok": {"type": "boolean"}}, "required": ["ok"]}`),
 	}
-	_, err := c.Complete(ctx, messages, schema, connectionCheckMaxTokens)
-	return err
+	response, err := c.requestCompletion(ctx, messages, schema, connectionCheckMaxTokens)
+	if err != nil {
+		return err
+	}
+	// Ollama truncates a prompt to its context and responds with HTTP 200.
+	if tokenCount := response.Usage.PromptTokens; tokenCount > 0 && tokenCount < connectionCheckPromptTokens {
+		return errContextTooSmall
+	}
+	return nil
 }

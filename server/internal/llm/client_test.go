@@ -137,3 +137,10 @@ func TestCompleteReturnsCancellationUnwrapped(t *testing.T) {
 
 	assert.Equal(t, context.Canceled, err)
 }
+
+func TestCheckConnectionAcceptsResponseWithoutUsage(t *testing.T) {
+	client, err := NewClient(startServer(t, respondWith(http.StatusOK, validResponse)))
+	require.NoError(t, err)
+
+	assert.NoError(t, client.CheckConnection(t.Context()))
+}

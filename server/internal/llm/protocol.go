@@ -43,6 +43,21 @@ type JSONSchema struct {
 // ChatResponse is the body of a successful response.
 type ChatResponse struct {
 	Choices []Choice `json:"choices"`
+	Usage   Usage    `json:"usage"`
+}
+
+// Usage is zero when the server reports none.
+type Usage struct {
+	PromptTokens int `json:"prompt_tokens"`
+}
+
+// errorResponse is the body of a failed response. Message can quote the prompt or the reply, so it
+// must not be logged.
+type errorResponse struct {
+	Error struct {
+		Type    string `json:"type"`
+		Message string `json:"message"`
+	} `json:"error"`
 }
 
 // Choice is one reply of the model.
