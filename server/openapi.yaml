@@ -1678,6 +1678,7 @@ components:
         - age_mismatch
         - gender_mismatch
         - duplicate_content
+        - distant_visit
         - short_recording
         - low_reliability
         - age_unknown
@@ -2003,6 +2004,7 @@ components:
         - electrode_artifact
         - age_mismatch
         - gender_mismatch
+        - distant_visit
         - short_recording
         - low_reliability
         - age_unknown

@@ -127,7 +127,7 @@ test("the date, eyes condition and visit can be corrected after a refused save",
 test("a recording that is months from its visit says so", async ({ page, logInAs }) => {
   await openRecording(page, (await logInAs("user")).api, readSample("frontal_theta_followup"));
 
-  await expect(page.getByText("This recording is 119 days from its visit")).toBeVisible();
+  await expect(page.getByText("The recording is more than 30 days from its visit")).toBeVisible();
 });
 
 test("a mismatch stays visible after it is confirmed", async ({ page, logInAs }) => {

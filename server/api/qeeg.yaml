@@ -134,6 +134,7 @@ components:
         - age_mismatch
         - gender_mismatch
         - duplicate_content
+        - distant_visit
         - short_recording
         - low_reliability
         - age_unknown

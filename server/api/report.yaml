@@ -100,6 +100,7 @@ components:
         - electrode_artifact
         - age_mismatch
         - gender_mismatch
+        - distant_visit
         - short_recording
         - low_reliability
         - age_unknown

@@ -63,7 +63,7 @@ func TestCohortExportsDescribeEachRecording(t *testing.T) {
 	expectedCells := map[string]string{
 		"subject_code": "S-000001", "study_code": `연구 "7", A`, "recency_rank": "1", "recording_date": "2026-10-20", "age": "24", "gender": "male",
 		"eyes_condition": "open", "reference": "LE", "band_edges": "1-4|4-8|8-12|12-25|25-30",
-		"warnings": "age_mismatch|short_recording", "artifact_flags": "eye_movement|muscle",
+		"warnings": "age_mismatch|distant_visit|short_recording", "artifact_flags": "eye_movement|muscle",
 	}
 
 	wideRow, longRow := exportCohort(t, user, "format=wide", "")[0], exportCohort(t, user, "format=long", "")[7029]

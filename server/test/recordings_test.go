@@ -45,7 +45,7 @@ func TestConfirmationKeepsTheWarningAndHoldsUntilTheIdentityChanges(t *testing.T
 	confirmed := decodeRecording(confirmRecording(user, recording))
 
 	require.False(t, confirmed.NeedsConfirmation)
-	require.Equal(t, []finding.Warning{finding.AgeMismatch}, confirmed.Warnings)
+	require.Equal(t, []finding.Warning{finding.AgeMismatch, finding.DistantVisit}, confirmed.Warnings)
 	require.True(t, changeSubjectIdentity(user, recording, 1950, openapi.SubjectGenderMale).NeedsConfirmation)
 }
 

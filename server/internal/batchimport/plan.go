@@ -84,6 +84,9 @@ func newPlannedRow(info openapi.SubjectInfo, input openapi.SubjectImportRow, fil
 	}
 	identity := recording.NewIdentity(info.BirthYear, info.Gender, row.result.RecordingDate)
 	row.result.Warnings = append(finding.ListMismatches(header, identity), row.upload.Assessment.Warnings...)
+	if row.result.UnusableReason == nil {
+		row.result.Warnings = append(row.result.Warnings, finding.ListVisitWarnings(row.result.RecordingDate.Time, input.Visit.ClinicalDate.Time)...)
+	}
 	return row, checkResults
 }
 

@@ -2,6 +2,7 @@ package finding
 
 import (
 	"math"
+	"time"
 
 	"pado/internal/qeeg"
 )
@@ -15,6 +16,7 @@ const (
 	AgeMismatch            Warning = "age_mismatch"
 	GenderMismatch         Warning = "gender_mismatch"
 	DuplicateContent       Warning = "duplicate_content"
+	DistantVisit           Warning = "distant_visit"
 	ShortRecording         Warning = "short_recording"
 	LowReliability         Warning = "low_reliability"
 	AgeUnknown             Warning = "age_unknown"
@@ -28,6 +30,7 @@ const (
 	minEditSeconds        = 60
 	minReliability        = 0.90
 	maxAgeDifferenceYears = 1
+	maxTimeFromVisit      = 30 * 24 * time.Hour
 )
 
 // Identity is what is registered about the subject of a recording, for comparison with the export's header.
@@ -43,6 +46,11 @@ func ListMismatches(header qeeg.Header, identity Identity) []Warning {
 		{AgeMismatch, hasAge && math.Abs(*header.Age-float64(identity.Age)) > maxAgeDifferenceYears},
 		{GenderMismatch, header.Gender != "" && header.Gender != identity.Gender},
 	})
+}
+
+// ListVisitWarnings returns DistantVisit if the clinical data of clinicalDate may not have held on recordingDate.
+func ListVisitWarnings(recordingDate, clinicalDate time.Time) []Warning {
+	return selectWarnings([]warningRule{{DistantVisit, recordingDate.Sub(clinicalDate).Abs() > maxTimeFromVisit}})
 }
 
 func listExportWarnings(quality Quality, values qeeg.Values) []Warning {

@@ -55,6 +55,7 @@ var meaningByKey = map[report.Key]meaning{
 	report.KeyElectrodeArtifact:          {highPriority, "The isolated findings may be an electrode fault or a small focus."},
 	report.KeyAgeMismatch:                {highPriority, "The age in the file differs from the registered age."},
 	report.KeyGenderMismatch:             {highPriority, "The gender in the file differs from the registered gender."},
+	report.KeyDistantVisit:               {highPriority, "The symptoms, medications and sleep were entered for a date far from the recording, and may have differed."},
 	report.KeyShortRecording:             {highPriority, "The recording is short, so its values are less reliable."},
 	report.KeyLowReliability:             {highPriority, "The reliability of the recording is low."},
 	report.KeyAgeUnknown:                 {highPriority, "The file has no age, so its norm could not be verified."},

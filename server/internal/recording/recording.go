@@ -22,6 +22,7 @@ type Stored struct {
 	openapi.Recording
 	FileKey           uuid.UUID
 	ConfirmedIdentity *finding.Identity
+	ClinicalDate      pgtype.Date
 
 	OwnerID     uuid.UUID
 	SubjectCode string
@@ -38,6 +39,7 @@ const selectStored = `
 		recording_date, eyes_condition, quality, findings, export_warnings AS warnings, unusable_reason,
 		confirmed_identity, false AS needs_confirmation, recordings.version, recordings.created_at,
 		owner_id, subject_code, study_code, birth_year, gender,
+		(SELECT clinical_date FROM visits WHERE visits.id = visit_id),
 		(SELECT coalesce(json_agg(duplicates), '[]') FROM (
 			SELECT other.subject_id AS id, other_subject.subject_code
 			FROM recordings AS other, LATERAL (SELECT * FROM subjects WHERE id = other.subject_id LIMIT 1) AS other_subject
@@ -133,6 +135,9 @@ func addSubjectWarnings(stored *Stored) {
 	stored.NeedsConfirmation = len(warnings) > 0 && !isConfirmed
 	if len(stored.DuplicateSubjects) > 0 {
 		warnings = append(warnings, finding.DuplicateContent)
+	}
+	if stored.UnusableReason == nil {
+		warnings = append(warnings, finding.ListVisitWarnings(stored.RecordingDate.Time, stored.ClinicalDate.Time)...)
 	}
 	stored.Warnings = slices.Insert(stored.Warnings, 0, warnings...)
 }

@@ -25,7 +25,7 @@ const MaxPerSubject = 5
 
 // Options overrides the defaults of a new recording. A zero field keeps its default.
 type Options struct {
-	VisitID             uuid.UUID          // default: the latest visit
+	VisitID             uuid.UUID          // default: the visit of the header's date, or else the latest
 	RecordingDate       pgtype.Date        // default: the header's date if it is plausible, or else the visit's
 	EyesCondition       qeeg.EyesCondition // default: the header's
 	IsMismatchConfirmed bool
@@ -77,7 +77,7 @@ func checkSubjectAccepts(ctx context.Context, tx pgx.Tx, parent openapi.Subject,
 
 // applyDefaults fills the zero fields of options, and checks the result.
 func applyDefaults(options Options, parent openapi.Subject, header qeeg.Header) (Options, error) {
-	options.VisitID = cmp.Or(options.VisitID, parent.Visits[0].ID)
+	options.VisitID = cmp.Or(options.VisitID, selectDefaultVisit(parent.Visits, header).ID)
 	visit, err := subject.FindVisit(parent, options.VisitID)
 	if err != nil {
 		return Options{}, err
@@ -91,6 +91,16 @@ func applyDefaults(options Options, parent openapi.Subject, header qeeg.Header) 
 		options.RecordingDate = SelectDefaultDate(header, parent.BirthYear, visit.ClinicalDate)
 	}
 	return options, CheckDate(options.RecordingDate, parent.BirthYear)
+}
+
+// selectDefaultVisit returns the visit on the header's date of test, or else the latest, which is the first of visits.
+func selectDefaultVisit(visits []openapi.Visit, header qeeg.Header) openapi.Visit {
+	for _, visit := range visits {
+		if visit.ClinicalDate.Time.Equal(header.TestDate) {
+			return visit
+		}
+	}
+	return visits[0]
 }
 
 // SelectDefaultDate returns the header's date of test if CheckDate accepts it, or else clinicalDate.

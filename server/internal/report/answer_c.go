@@ -48,6 +48,7 @@ var warningRules = []struct {
 }{
 	{finding.AgeMismatch, KeyAgeMismatch, ""},
 	{finding.GenderMismatch, KeyGenderMismatch, ""},
+	{finding.DistantVisit, KeyDistantVisit, ""},
 	{finding.ShortRecording, KeyShortRecording, literature.Reliability},
 	{finding.LowReliability, KeyLowReliability, literature.Reliability},
 	{finding.AgeUnknown, KeyAgeUnknown, ""},

@@ -80,7 +80,7 @@ func TestSleepCanExplainThetaOnlyWhenShortOrPoor(t *testing.T) {
 func TestAnswerCStatesEachWarning(t *testing.T) {
 	input := loadInput(t, "no_findings")
 	for _, warning := range []finding.Warning{
-		finding.AgeMismatch, finding.GenderMismatch, finding.ShortRecording, finding.LowReliability,
+		finding.AgeMismatch, finding.GenderMismatch, finding.DistantVisit, finding.ShortRecording, finding.LowReliability,
 		finding.AgeUnknown, finding.UnexpectedReference, finding.MuscleCheckUnavailable,
 	} {
 		input.Warnings = []finding.Warning{warning, finding.DuplicateContent}

@@ -47,6 +47,7 @@ const (
 	KeyElectrodeArtifact          Key = "electrode_artifact"
 	KeyAgeMismatch                Key = "age_mismatch"
 	KeyGenderMismatch             Key = "gender_mismatch"
+	KeyDistantVisit               Key = "distant_visit"
 	KeyShortRecording             Key = "short_recording"
 	KeyLowReliability             Key = "low_reliability"
 	KeyAgeUnknown                 Key = "age_unknown"

@@ -14,15 +14,15 @@ import (
 )
 
 // MethodVersion identifies the rules of the packages finding, evidence and report.
-// Increase it when the same Input gives a different Report.
-const MethodVersion = 1
+// Increase it when the same recording, visit and papers give a different Report.
+const MethodVersion = 2
 
 // Input is everything that a report is made from.
 type Input struct {
 	Values   qeeg.Values
 	Quality  finding.Quality
 	Findings []finding.Finding
-	// Warnings includes the mismatches between the export's header and the subject.
+	// Warnings includes those that depend on the subject and the visit.
 	Warnings []finding.Warning
 	// Age is the recording year minus the birth year.
 	Age          int

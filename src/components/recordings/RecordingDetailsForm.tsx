@@ -1,4 +1,3 @@
-import { differenceInCalendarDays, parseISO } from "date-fns";
 import { useFormState } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { toast } from "sonner";
@@ -17,8 +16,6 @@ import { getReasonMessage } from "@/services/apiError";
 import { useUpdateRecording, type Recording } from "@/services/recordings";
 import type { Subject } from "@/services/subjects";
 
-const MAX_DAYS_FROM_VISIT = 30;
-
 // `version` is a form value, so that a refetch cannot make an outdated edit look current.
 const schema = z.object({
   version: z.number(),
@@ -33,11 +30,6 @@ function getFormValues({ version, visit_id, recording_date, eyes_condition }: Re
   return { version, visit_id, recording_date, eyes_condition };
 }
 
-function countDaysFromVisit({ visits }: Subject, { visit_id, recording_date }: Recording) {
-  const visit = visits.find(({ id }) => id === visit_id);
-  return visit ? Math.abs(differenceInCalendarDays(parseISO(recording_date), parseISO(visit.clinical_date))) : 0;
-}
-
 export function RecordingDetailsForm({ subject, recording }: { subject: Subject; recording: Recording }) {
   const { t } = useTranslation(["recordings", "common"]);
   const { formatDate } = useDateFormat();
@@ -45,7 +37,6 @@ export function RecordingDetailsForm({ subject, recording }: { subject: Subject;
   const update = useUpdateRecording();
   const form = useZodForm(schema, getFormValues(recording));
   const { isDirty } = useFormState({ control: form.control });
-  const dayCount = countDaysFromVisit(subject, recording);
 
   async function saveDetails(body: z.output<typeof schema>) {
     const response = await update.mutateAsync({ params: { path: { id: recording.id } }, body });
@@ -80,8 +71,8 @@ export function RecordingDetailsForm({ subject, recording }: { subject: Subject;
           {t("common:actions.save")}
         </SubmitButton>
       </div>
-      {!recording.unusable_reason && dayCount > MAX_DAYS_FROM_VISIT && (
-        <Alert className="col-span-full">{t("details.distantVisit", { dayCount })}</Alert>
+      {recording.warnings.includes("distant_visit") && (
+        <Alert className="col-span-full">{t("details.distantVisit")}</Alert>
       )}
     </Form>
   );
