@@ -124,10 +124,22 @@ test("a draft whose clinical data changed says so, and can be written again", as
   await expect(notice).toBeVisible();
   await expect(getAnswer(page, "C")).not.toContainText("Alprazolam");
 
-  await pressAndConfirm(page, "Delete and analyze again");
+  await getButton(page, "Analyze again").click();
 
   await expect(getAnswer(page, "C")).toContainText("Alprazolam");
   await expect(notice).toBeHidden();
+});
+
+test("a report whose clinical data changed shows the data that it was written from", async ({ page, logInAs }) => {
+  const { api } = await logInAs("user");
+  const clinicalData = { medications: [{ code: "alprazolam", dose: "0.5 mg" }] };
+  const { subject, path } = await analyzeSample(api, "diffuse_beta", { clinicalData });
+  await saveClinicalData(api, subject.id, { medications: [{ code: "alprazolam", dose: "1 mg" }] });
+  await page.goto(path);
+
+  await page.getByText("Clinical data in this report").click();
+
+  await expect(getRegion(page, "Results").getByText("Alprazolam 0.5 mg")).toBeVisible();
 });
 
 test("a deleted draft leaves a recording that can be analyzed", async ({ page, logInAs }) => {

@@ -70,6 +70,20 @@ paths:
             application/json:
               schema: { $ref: "#/components/schemas/AnalysisResponse" }
         default: { $ref: "#/components/responses/Error" }
+  /service/api/analyses/{id}/replacement:
+    post:
+      operationId: replaceAnalysis
+      tags: [analyses]
+      summary: Replace an analysis that is not final with a new one of the current data. The impression's text is kept.
+      security: [{ userSession: [] }, { rootSession: [] }]
+      parameters: [{ $ref: "#/components/parameters/ID" }]
+      responses:
+        "200":
+          description: OK
+          content:
+            application/json:
+              schema: { $ref: "#/components/schemas/AnalysisResponse" }
+        default: { $ref: "#/components/responses/Error" }
   /service/api/analyses/{id}/complete:
     post:
       operationId: completeAnalysis

@@ -88,6 +88,7 @@ var accessTable = map[string]accessCase{
 	"getAnalysis":          {policy: ownerOrRootAccess, prepare: analysisRecord.prepareGet("")},
 	"deleteAnalysis":       {policy: ownerOrRootAccess, prepare: analysisRecord.prepareDelete()},
 	"recordAnalysisExport": {policy: ownerOrRootAccess, prepare: analysisRecord.preparePost("/exports", nil)},
+	"replaceAnalysis":      {policy: ownerOrRootAccess, prepare: analysisRecord.preparePost("/replacement", nil)},
 	"retryAnalysis":        {policy: ownerOrRootAccess, prepare: failedAnalysisRecord.preparePost("/retry", nil)},
 	"completeAnalysis":     {policy: ownerOrRootAccess, prepare: failedAnalysisRecord.preparePost("/complete", nil)},
 	"saveImpression":       {policy: ownerAccess, prepare: analysisRecord.prepareRequest(http.MethodPut, "/impression", openapi.Impression{Text: "Text", Version: 1})},

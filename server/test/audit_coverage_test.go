@@ -44,6 +44,7 @@ var expectedEventByOperation = map[string]string{
 	"deleteRecording":       "delete recording of subject",
 	"startAnalysis":         "create analysis of subject",
 	"getAnalysis":           "view analysis of subject",
+	"replaceAnalysis":       "delete analysis of subject",
 	"retryAnalysis":         "update analysis of subject",
 	"completeAnalysis":      "update analysis of subject",
 	"saveImpression":        "update analysis of subject",
@@ -115,7 +116,7 @@ func TestEveryOperationOnSubjectDataIsAudited(t *testing.T) {
 // callAnalysisOperations needs a server on which every analysis fails.
 func callAnalysisOperations(t *testing.T, user *harness.Client, recording openapi.Recording) {
 	user.Delete(getAnalysisPath(runAnalysis(t, user, recording.ID).ID)).RequireSuccess()
-	analysis := runAnalysis(t, user, recording.ID)
+	analysis := waitForAnalysis(t, user, decodeAnalysis(postReplacement(user, runAnalysis(t, user, recording.ID))).ID)
 	path := getAnalysisPath(analysis.ID)
 	user.Post(path+"/retry", nil).RequireSuccess()
 	waitForAnalysis(t, user, analysis.ID)

@@ -52,6 +52,7 @@ export function useStartAnalysis() {
   });
 }
 
+export const useReplaceAnalysis = () => api.useMutation("post", "/service/api/analyses/{id}/replacement");
 export const useRetryAnalysis = () => api.useMutation("post", "/service/api/analyses/{id}/retry");
 
 export const useCompleteAnalysis = () => api.useMutation("post", "/service/api/analyses/{id}/complete");

@@ -14,7 +14,7 @@ import (
 	"pado/internal/subject"
 )
 
-// state is the part of an analysis that decides which changes are allowed.
+// state is the part of an analysis that a change needs to read.
 type state struct {
 	ID                uuid.UUID
 	OwnerID           uuid.UUID
@@ -22,12 +22,13 @@ type state struct {
 	RecordingID       uuid.UUID
 	ContentSHA256     string
 	Status            openapi.AnalysisStatus
+	Impression        string
 	ImpressionVersion int
 	HasReport         bool
 	IsFinal           bool
 }
 
-const stateColumns = `id, owner_id, subject_id, recording_id, content_sha256, status, impression_version,
+const stateColumns = `id, owner_id, subject_id, recording_id, content_sha256, status, impression, impression_version,
 	report IS NOT NULL AS has_report, finalized_at IS NOT NULL AS is_final`
 
 // updateAnalysis runs change in a transaction that has locked the analysis, audits it as action, and returns the result.

@@ -55,6 +55,29 @@ func Start(ctx context.Context, db database.Querier, jobs *river.Client[pgx.Tx],
 	return started, err
 }
 
+// Replace deletes an analysis that is not final and starts one with its impression, or does neither.
+func Replace(ctx context.Context, db database.Querier, jobs *river.Client[pgx.Tx], model *llm.Client, actor auth.Actor, id uuid.UUID) (openapi.Analysis, error) {
+	var started openapi.Analysis
+	err := pgx.BeginFunc(ctx, db, func(tx pgx.Tx) error {
+		replaced, err := lockAnalysis(ctx, tx, actor, id)
+		if err != nil {
+			return err
+		}
+		if err := Delete(ctx, tx, actor, id); err != nil {
+			return err
+		}
+		if started, err = Start(ctx, tx, jobs, model, actor, replaced.RecordingID); err != nil {
+			return err
+		}
+		if err := database.ExecOne(ctx, tx, `UPDATE analyses SET impression = $2 WHERE id = $1`, started.ID, replaced.Impression); err != nil {
+			return err
+		}
+		started, err = loadAnalysis(ctx, tx, actor, started.ID)
+		return err
+	})
+	return started, err
+}
+
 func insertAnalysis(ctx context.Context, tx pgx.Tx, ownerID uuid.UUID, snapshot openapi.AnalysisSnapshot) (Run, error) {
 	source := snapshot.Recording
 	if err := checkLimits(ctx, tx, ownerID, source.ContentSha256, openapi.AnalysisStatusQueued); err != nil {

@@ -31,6 +31,11 @@ func (h *Handler) RetryAnalysis(ctx context.Context, request openapi.RetryAnalys
 	return openapi.RetryAnalysis200JSONResponse{Code: openapi.CodeTrue, Analysis: updated}, err
 }
 
+func (h *Handler) ReplaceAnalysis(ctx context.Context, request openapi.ReplaceAnalysisRequestObject) (openapi.ReplaceAnalysisResponseObject, error) {
+	started, err := analysis.Replace(ctx, h.Pool, h.Jobs, h.Model, getActor(ctx), request.ID)
+	return openapi.ReplaceAnalysis200JSONResponse{Code: openapi.CodeTrue, Analysis: started}, err
+}
+
 func (h *Handler) CompleteAnalysis(ctx context.Context, request openapi.CompleteAnalysisRequestObject) (openapi.CompleteAnalysisResponseObject, error) {
 	updated, err := analysis.Complete(ctx, h.Pool, getActor(ctx), request.ID)
 	return openapi.CompleteAnalysis200JSONResponse{Code: openapi.CodeTrue, Analysis: updated}, err

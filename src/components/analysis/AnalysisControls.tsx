@@ -1,23 +1,22 @@
 import { Sparkles } from "lucide-react";
 import { useTranslation } from "react-i18next";
-import { Alert } from "@/components/ui/alert";
 import { Button } from "@/components/ui/button";
 import { isInProgress } from "@/lib/analysisProgress";
-import { useStartAnalysis, type AnalysisSummary } from "@/services/analyses";
+import { useStartAnalysis, type Analysis, type AnalysisSummary } from "@/services/analyses";
 import type { Recording } from "@/services/recordings";
 import { AnalysisFailure } from "./AnalysisFailure";
 import { AnalysisProgress } from "./AnalysisProgress";
 import { AnalysisRefusal } from "./AnalysisRefusal";
-import { DeleteAnalysisButton } from "./DeleteAnalysisButton";
+import { ChangedInputsAlert } from "./ChangedInputsAlert";
 
 interface AnalysisControlsProps {
   recording: Recording;
   summary: AnalysisSummary | undefined;
-  hasChangedInputs: boolean;
+  analysis: Analysis | undefined;
 }
 
 /** The state of a recording's analysis and its actions. Renders nothing for a completed report that is up to date. */
-export function AnalysisControls({ recording, summary, hasChangedInputs }: AnalysisControlsProps) {
+export function AnalysisControls({ recording, summary, analysis }: AnalysisControlsProps) {
   const { t } = useTranslation("analysis");
   const start = useStartAnalysis();
   const startAnalysis = () => start.mutate({ params: { path: { id: recording.id } } });
@@ -45,20 +44,5 @@ export function AnalysisControls({ recording, summary, hasChangedInputs }: Analy
   }
   if (isInProgress(summary)) return <AnalysisProgress analysis={summary} />;
   if (summary.status === "failed") return <AnalysisFailure analysis={summary} />;
-  if (!hasChangedInputs) return null;
-
-  return (
-    <Alert variant="warning" title={t("changedInputs.title")}>
-      <p>{summary.is_final ? t("changedInputs.final") : t("changedInputs.draft")}</p>
-      {!summary.is_final && (
-        <DeleteAnalysisButton
-          analysisId={summary.id}
-          isCompleted
-          className="mt-3"
-          label={t("changedInputs.action")}
-          onDeleted={startAnalysis}
-        />
-      )}
-    </Alert>
-  );
+  return analysis?.has_changed_inputs && <ChangedInputsAlert analysis={analysis} />;
 }

@@ -26,11 +26,7 @@ export function ReportTab({ subject, recording, values, summary, analysisQuery }
     <>
       {analysis && <ReportNavigation hasImpressionSection={analysis.status === "completed"} />}
       <div className="mx-auto max-w-4xl space-y-5 p-4 sm:p-5">
-        <AnalysisControls
-          recording={recording}
-          summary={summary}
-          hasChangedInputs={analysis?.has_changed_inputs ?? false}
-        />
+        <AnalysisControls recording={recording} summary={summary} analysis={analysis} />
         <ReportContent subject={subject} recording={recording} values={values} analysis={analysis} />
         {analysisQuery.isEnabled && (
           <QueryBoundary query={analysisQuery}>
