@@ -126,7 +126,7 @@ paths:
 components:
   schemas:
     ErrorReason:
-      enum: [login_mismatch, account_suspended, approval_pending, too_many_attempts]
+      enum: [login_mismatch, account_suspended, approval_pending, too_many_attempts, account_changed]
     Role:
       description: 0 is root, 1 is admin and 2 is a regular user.
       type: integer

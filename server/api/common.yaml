@@ -6,6 +6,7 @@ info:
     Every JSON response has a `code`. Requests other than GET carry the value of the `csrf_token`
     cookie in the `X-CSRF-Token` header. An operation's `security` lists the kinds of session that
     may call it. A request body is limited to 256 KiB unless the operation sets `x-max-body-bytes`.
+    A request with an `X-Account-ID` header is refused unless the session is that account's.
 paths: {}
 components:
   securitySchemes:

@@ -125,3 +125,15 @@ func TestDeleteExpiredRowsEmptiesEveryTemporaryTable(t *testing.T) {
 		assert.Zero(t, server.CountRows(table), table)
 	}
 }
+
+func TestRequestForAnotherAccountThanTheSessionsIsRefused(t *testing.T) {
+	t.Parallel()
+	server := harness.StartServer(t)
+	user := server.NewUser()
+	request := user.NewJSONRequest(http.MethodPost, "/inquiries", openapi.InquiryInput{Title: "Question"})
+	request.Header.Set("X-Account-ID", server.NewUser().Actor.UserID.String())
+
+	user.Send(request).RequireReason(openapi.ErrorReasonAccountChanged)
+
+	assert.Zero(t, server.CountRows("inquiries"))
+}

@@ -14,6 +14,13 @@ export function setClientEventListener(listener: typeof emitEvent): void {
   emitEvent = listener;
 }
 
+let pageAccountId: string | undefined;
+
+/** While `accountId` is set, the server refuses each call if the cookies are another account's. */
+export function setPageAccountId(accountId: string | undefined): void {
+  pageAccountId = accountId;
+}
+
 /** Makes concurrent callers of `operation` wait for one shared execution. */
 function shareExecution(operation: () => Promise<void>): () => Promise<void> {
   let pending: Promise<void> | undefined;
@@ -38,6 +45,7 @@ async function readBody(response: Response): Promise<ResponseBody> {
 
 async function sendOnce(request: Request, transport: Transport = fetch) {
   const attempt = request.clone();
+  if (pageAccountId) attempt.headers.set("X-Account-ID", pageAccountId);
   if (attempt.method !== "GET") {
     if (!readCsrfToken()) await fetchCsrfToken();
     attempt.headers.set("X-CSRF-Token", readCsrfToken() ?? "");

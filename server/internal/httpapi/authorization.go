@@ -1,6 +1,7 @@
 package httpapi
 
 import (
+	"cmp"
 	"context"
 	"errors"
 	"net/http"
@@ -12,7 +13,14 @@ import (
 	"pado/internal/openapi"
 )
 
-var errVerificationRequired = &apperror.Error{Code: openapi.CodeVerificationRequired}
+// accountIDHeader names the account that the calling page was opened for. A browser's tabs share their cookies,
+// so after a login in another tab the page would otherwise save its input into that other account.
+const accountIDHeader = "X-Account-ID"
+
+var (
+	errVerificationRequired = &apperror.Error{Code: openapi.CodeVerificationRequired}
+	errAccountChanged       = apperror.Conflict(openapi.ErrorReasonAccountChanged, nil)
+)
 
 type actorKey struct{}
 
@@ -31,7 +39,7 @@ func (h *Handler) authorizeRequest(next http.Handler) http.Handler {
 
 		actor, err := auth.Authenticate(r.Context(), h.Pool, getCookie(r.Context(), accessKeyCookie))
 		if err == nil {
-			err = checkRequirements(*requirements, actor)
+			err = cmp.Or(checkAccountID(r, actor), checkRequirements(*requirements, actor))
 		}
 		if err != nil {
 			writeError(w, r, err)
@@ -39,6 +47,13 @@ func (h *Handler) authorizeRequest(next http.Handler) http.Handler {
 		}
 		next.ServeHTTP(w, r.WithContext(context.WithValue(r.Context(), actorKey{}, actor)))
 	})
+}
+
+func checkAccountID(r *http.Request, actor auth.Actor) error {
+	if expectedID := r.Header.Get(accountIDHeader); expectedID != "" && expectedID != actor.UserID.String() {
+		return errAccountChanged
+	}
+	return nil
 }
 
 // checkRequirements returns nil if actor meets any of requirements, and otherwise the refusal of the last one.

@@ -1,6 +1,7 @@
 import { Outlet, useMatch } from "react-router-dom";
 import { UnsavedChangesProvider } from "@/components/form/UnsavedChangesProvider";
 import { ADMIN_HOME_PATH, USER_HOME_PATH } from "@/lib/redirect";
+import { AccountBoundary } from "./AccountBoundary";
 import { AccountMenu } from "./AccountMenu";
 import { AppFrame } from "./AppFrame";
 import { QueryScope } from "./QueryScope";
@@ -10,20 +11,22 @@ export default function SessionLayout() {
   const isAdminArea = useMatch("/qbb_admin/*") !== null;
   return (
     <QueryScope>
-      <AppFrame
-        homePath={isAdminArea ? ADMIN_HOME_PATH : USER_HOME_PATH}
-        navigation={!isAdminArea && <UserNavigation />}
-        menus={
-          <>
-            <AccountMenu accountPath={isAdminArea ? "/qbb_admin/info" : "/mypage"} />
-            {!isAdminArea && <UserNavigationMenu />}
-          </>
-        }
-      >
-        <UnsavedChangesProvider>
-          <Outlet />
-        </UnsavedChangesProvider>
-      </AppFrame>
+      <AccountBoundary>
+        <AppFrame
+          homePath={isAdminArea ? ADMIN_HOME_PATH : USER_HOME_PATH}
+          navigation={!isAdminArea && <UserNavigation />}
+          menus={
+            <>
+              <AccountMenu accountPath={isAdminArea ? "/qbb_admin/info" : "/mypage"} />
+              {!isAdminArea && <UserNavigationMenu />}
+            </>
+          }
+        >
+          <UnsavedChangesProvider>
+            <Outlet />
+          </UnsavedChangesProvider>
+        </AppFrame>
+      </AccountBoundary>
     </QueryScope>
   );
 }

@@ -22,7 +22,9 @@ export function ErrorPage({ icon: Icon, title, description, action }: ErrorPageP
       <p className="text-balance text-muted-foreground">{description}</p>
       <div className="mt-4 flex gap-2">
         <Button asChild variant={action ? "outline" : "default"}>
-          <Link to="/">{t("errorPage.goHome")}</Link>
+          <Link reloadDocument to="/">
+            {t("errorPage.goHome")}
+          </Link>
         </Button>
         {action}
       </div>
