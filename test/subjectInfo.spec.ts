@@ -65,6 +65,35 @@ test("an open draft can be continued at its next step", async ({ page, logInAs }
   await expect(page).toHaveURL(`/patient/clinical/${id}`);
 });
 
+test("numbers and initials are read as people type them", async ({ page, logInAs }) => {
+  const { api } = await logInAs("user");
+  await page.goto("/patient/info");
+  await fillSubjectInfo(page, "ｋｙｓ");
+  await page.getByLabel("Year of birth").fill("１９６５ ");
+  await page.getByLabel("Sleep hours").clear();
+  await page.getByLabel("Sleep hours").pressSequentially("1,5");
+
+  await saveStep(page);
+
+  await expect(page).toHaveURL(/patient\/clinical/);
+  expect((await api.get("/subjects")).items).toMatchObject([
+    { initials: "KYS", birth_year: 1965, visits: [{ sleep_hours: 1.5 }] },
+  ]);
+});
+
+test("the mouse wheel over a number scrolls the page and keeps the number", async ({ page, logInAs }) => {
+  await logInAs("user");
+  await page.setViewportSize({ width: 1024, height: 600 });
+  await page.goto("/patient/info");
+  await page.getByLabel("Year of birth").fill("1965");
+  await page.getByLabel("Year of birth").hover();
+
+  await page.mouse.wheel(0, 100);
+
+  await page.waitForFunction(() => scrollY > 0);
+  await expect(page.getByLabel("Year of birth")).toHaveValue("1965");
+});
+
 test("a draft started in another tab can be removed without losing the input", async ({ page, logInAs }) => {
   const { api } = await logInAs("user");
   await page.goto("/patient/info");

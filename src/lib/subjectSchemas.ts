@@ -4,8 +4,8 @@ import { sleepQualityValues, subjectGenderValues, subjectRaceValues } from "@/se
 import { getReasonMessage } from "@/services/apiError";
 import { getToday } from "./dates";
 
-export const MIN_BIRTH_YEAR = 1900;
-export const MAX_SLEEP_HOURS = 24;
+const MIN_BIRTH_YEAR = 1900;
+const MAX_SLEEP_HOURS = 24;
 export const MAX_FREQUENCY_DAYS = 7;
 export const MAX_SEVERITY = 10;
 export const MAX_DOSE_LENGTH = 50;

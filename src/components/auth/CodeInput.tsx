@@ -3,6 +3,7 @@ import { OTPInput, REGEXP_ONLY_DIGITS } from "input-otp";
 import type { AriaAttributes, Ref } from "react";
 import { CODE_LENGTH } from "@/lib/accountSchemas";
 import { cn } from "@/lib/cn";
+import { convertFullWidthForms } from "@/lib/text";
 
 interface CodeInputProps extends AriaAttributes {
   value: string;
@@ -17,7 +18,7 @@ export function CodeInput(props: CodeInputProps) {
       {...props}
       maxLength={CODE_LENGTH}
       pattern={REGEXP_ONLY_DIGITS}
-      pasteTransformer={(text) => text.replace(/\D/g, "")}
+      pasteTransformer={(text) => convertFullWidthForms(text).replace(/\D/g, "")}
       pushPasswordManagerStrategy="none"
       nonce={getNonce()}
       noScriptCSSFallback={null}

@@ -18,7 +18,7 @@ interface FormProps<Input extends FieldValues, Output> extends Omit<ComponentPro
   guardUnsavedChanges?: boolean;
 }
 
-/** A half-typed date or number has the value "", which a schema would accept as an optional field left empty. */
+/** A half-typed date has the value "", which a schema would accept as an optional field left empty. */
 function refuseMalformedInputs(formElement: HTMLFormElement) {
   const inputs = [...formElement.querySelectorAll("input")].filter(({ validity }) => validity.badInput);
   if (inputs.length === 0) return;

@@ -6,7 +6,7 @@ import { RadioGroupField } from "@/components/form/RadioGroupField";
 import { TextField } from "@/components/form/TextField";
 import { Card, CardTitle } from "@/components/ui/card";
 import { Input } from "@/components/ui/input";
-import { MIN_BIRTH_YEAR } from "@/lib/subjectSchemas";
+import { convertFullWidthForms } from "@/lib/text";
 import type { Schemas } from "@/services/api";
 import { subjectGenderValues, subjectRaceValues } from "@/services/api.gen";
 import { VisitFields } from "./VisitFields";
@@ -14,7 +14,7 @@ import { VisitFields } from "./VisitFields";
 /** Trims and upper-cases the value of `input` in place. If React changed it, the caret would move to the end. */
 function normalizeInitials(input: HTMLInputElement): string {
   const { value, selectionStart, selectionEnd } = input;
-  const initials = value.trim().toUpperCase();
+  const initials = convertFullWidthForms(value).trim().toUpperCase();
   if (initials !== value) {
     input.value = initials;
     input.setSelectionRange(selectionStart, selectionEnd);
@@ -51,8 +51,6 @@ export function SubjectInfoFields() {
           name="info.birth_year"
           label={t("fields.birthYear")}
           description={t("info.birthYearHint")}
-          autoComplete="off"
-          min={MIN_BIRTH_YEAR}
         />
         <RadioGroupField
           control={control}

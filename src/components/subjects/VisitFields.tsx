@@ -4,7 +4,6 @@ import { NumberField } from "@/components/form/NumberField";
 import { RadioGroupField } from "@/components/form/RadioGroupField";
 import { TextField } from "@/components/form/TextField";
 import { getToday } from "@/lib/dates";
-import { MAX_SLEEP_HOURS } from "@/lib/subjectSchemas";
 import type { Schemas } from "@/services/api";
 import { sleepQualityValues } from "@/services/api.gen";
 
@@ -25,9 +24,6 @@ export function VisitFields() {
         name="visit.sleep_hours"
         label={t("fields.sleepHours")}
         description={t("info.sleepHoursHint")}
-        min={0}
-        max={MAX_SLEEP_HOURS}
-        step={0.5}
       />
       <RadioGroupField
         control={control}

@@ -3,6 +3,7 @@ import type { ClinicalSectionName } from "@/lib/catalogOptions";
 import { matchesIcd10Code } from "@/lib/icd10";
 import { normalizeLabel } from "@/lib/normalizeLabel";
 import { MAX_FREQUENCY_DAYS, MAX_SEVERITY } from "@/lib/subjectSchemas";
+import { convertFullWidthForms } from "@/lib/text";
 import en from "@/locales/en/subjects.json";
 import ko from "@/locales/ko/subjects.json";
 import type { Catalog } from "@/services/catalog";
@@ -14,9 +15,6 @@ const NAME_AND_RATINGS = /^(\D*[^\d.-])(\d+)[\s,;]+(\d+)[\s)]*$/;
 const NAME_AND_DOSE = /^([^\p{N}(.<>≤≥~]*)(?:\(([^()]*)\)|(.*))$/su;
 /** Medical records write "ADHD(-)" for an absent entry and "ADHD?" for an uncertain one. */
 const ABSENT_OR_UNCERTAIN = /\?|\(\s*[\p{Pd}−]\s*\)|[\p{Pd}−]$/u;
-
-/** NFKC of the whole text would turn the dose "1½" into "11⁄2". */
-const convertFullWidthForms = (text: string) => text.replaceAll(/[！-～]/g, (character) => character.normalize("NFKC"));
 
 function splitEntries(section: ClinicalSectionName, text: string): string[] {
   const noneLabels = ["none", "없음", en[section].none, ko[section].none].map(normalizeLabel);

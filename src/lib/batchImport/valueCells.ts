@@ -1,4 +1,5 @@
 import { normalizeLabel } from "@/lib/normalizeLabel";
+import { parseDecimal } from "@/lib/parseDecimal";
 import en from "@/locales/en/subjects.json";
 import ko from "@/locales/ko/subjects.json";
 import { eyesConditionValues, sleepQualityValues, subjectGenderValues, subjectRaceValues } from "@/services/api.gen";
@@ -46,11 +47,7 @@ export function parseEyesCondition(text: string) {
   return eyesCondition;
 }
 
-/** Returns NaN unless `text`, without `unit`, is a number. Accepts a decimal comma and an exponent. */
-function parseNumber(text: string, unit: RegExp): number {
-  const digits = text.normalize("NFKC").replace(unit, "").trim();
-  return /^[\d.,e+]+$/i.test(digits) ? Number(digits.replace(",", ".")) : NaN;
-}
+const parseNumber = (text: string, unit: RegExp) => parseDecimal(text.normalize("NFKC").replace(unit, ""));
 
 export function parseSleepQuality(text: string) {
   const level = parseNumber(text, /점$/);
