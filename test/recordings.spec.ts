@@ -130,6 +130,17 @@ test("a recording that is months from its visit says so", async ({ page, logInAs
   await expect(page.getByText("The recording is more than 30 days from its visit")).toBeVisible();
 });
 
+test("Next opens the last upload, although another recording has a later date", async ({ page, logInAs }) => {
+  const { api } = await logInAs("user");
+  const { subject_id } = await createRecording(api, readSample("frontal_theta_followup"));
+  const { id } = await uploadRecording(api, subject_id, readSample("frontal_theta"));
+  await page.goto(`/patient/qeeg/${subject_id}`);
+
+  await page.getByRole("link", { name: "Next" }).click();
+
+  await expect(page).toHaveURL(`/patient/analysis/${subject_id}?recording=${id}`);
+});
+
 test("a mismatch stays visible after it is confirmed", async ({ page, logInAs }) => {
   await openRecording(page, (await logInAs("user")).api, readSample("diffuse_beta"));
 

@@ -1,3 +1,4 @@
+import type { Recording } from "@/services/recordings";
 import type { Subject, Visit } from "@/services/subjects";
 
 export const SUBJECT_STEPS = ["info", "clinical", "qeeg", "analysis"] as const;
@@ -18,4 +19,9 @@ export function getResumeStep(subject: Subject | undefined): SubjectStep {
   if (!subject) return "info";
   if (!getLatestVisit(subject).clinical_data) return "clinical";
   return subject.recording_count === 0 ? "qeeg" : "analysis";
+}
+
+/** Returns `recordings` with the last upload first. */
+export function sortByLastUpload(recordings: readonly Recording[]): Recording[] {
+  return recordings.toSorted((a, b) => Date.parse(b.created_at) - Date.parse(a.created_at));
 }

@@ -1,6 +1,7 @@
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { MAX_RECORDING_COUNT } from "@/lib/recordingFiles";
+import { sortByLastUpload } from "@/lib/subjects";
 import type { Recording } from "@/services/recordings";
 import type { Subject } from "@/services/subjects";
 import { RecordingCard } from "./RecordingCard";
@@ -9,7 +10,6 @@ import { RecordingCard } from "./RecordingCard";
 export function RecordingList({ subject, recordings }: { subject: Subject; recordings: Recording[] }) {
   const { t } = useTranslation("recordings");
   const [isExpandedById, setIsExpandedById] = useState<Record<string, boolean>>({});
-  const newestFirst = recordings.toSorted((a, b) => Date.parse(b.created_at) - Date.parse(a.created_at));
   if (recordings.length === 0) return null;
 
   return (
@@ -20,7 +20,7 @@ export function RecordingList({ subject, recordings }: { subject: Subject; recor
           {t("list.count", { current: recordings.length, limit: MAX_RECORDING_COUNT })}
         </p>
       </div>
-      {newestFirst.map((recording, index) => (
+      {sortByLastUpload(recordings).map((recording, index) => (
         <RecordingCard
           key={recording.id}
           subject={subject}

@@ -9,7 +9,8 @@ import { SubjectStepLayout } from "@/components/subjects/SubjectStepLayout";
 import { Button } from "@/components/ui/button";
 import { useIdParam } from "@/hooks/useIdParam";
 import { useSubjectPaths } from "@/hooks/useSubjectPaths";
-import { useRecordings } from "@/services/recordings";
+import { sortByLastUpload } from "@/lib/subjects";
+import { useRecordings, type Recording } from "@/services/recordings";
 import type { Subject } from "@/services/subjects";
 
 export default function QeegPage() {
@@ -19,7 +20,12 @@ export default function QeegPage() {
   return (
     <SubjectBoundary>
       {(subject) => (
-        <SubjectStepLayout key={subject.id} subject={subject} step="qeeg" actions={<NextButton subject={subject} />}>
+        <SubjectStepLayout
+          key={subject.id}
+          subject={subject}
+          step="qeeg"
+          actions={<NextButton subject={subject} recordings={recordingsQuery.data ?? []} />}
+        >
           <RecordingUploader subject={subject} />
           <QueryBoundary query={recordingsQuery}>
             {(recordings) => <RecordingList subject={subject} recordings={recordings} />}
@@ -30,19 +36,23 @@ export default function QeegPage() {
   );
 }
 
-function NextButton({ subject }: { subject: Subject }) {
+/** Opens the last upload that can be analyzed, which need not have the latest recording date. */
+function NextButton({ subject, recordings }: { subject: Subject; recordings: Recording[] }) {
   const { t } = useTranslation();
   const { getStepPath } = useSubjectPaths();
+  const lastUpload = sortByLastUpload(recordings).find(({ unusable_reason }) => !unusable_reason);
   const label = (
     <>
       {t("actions.next")}
       <ArrowRight />
     </>
   );
-  if (subject.recording_count === 0) return <Button disabled>{label}</Button>;
+  if (recordings.length === 0) return <Button disabled>{label}</Button>;
   return (
     <Button asChild>
-      <Link to={getStepPath("analysis", subject.id)}>{label}</Link>
+      <Link to={{ pathname: getStepPath("analysis", subject.id), search: lastUpload && `?recording=${lastUpload.id}` }}>
+        {label}
+      </Link>
     </Button>
   );
 }
