@@ -23,6 +23,7 @@ const EXPECTED_DESTINATIONS = {
   },
   admin: {
     "/": "/qbb_admin/account",
+    "/qbb_admin": "/qbb_admin/account",
     "/board/notice": "/qbb_admin/account",
     "/mypage": "/qbb_admin/account",
     "/qbb_admin/notice": "/qbb_admin/notice",

@@ -1,3 +1,5 @@
+import { replace } from "react-router-dom";
+import { ADMIN_HOME_PATH } from "@/lib/redirect";
 import { createLazyLoader, definePage, type AreaRoutes } from "./area";
 
 const importAccountPage = () => import("@/pages/account/AccountPage");
@@ -26,6 +28,7 @@ export const accountRoutes: AreaRoutes = {
     },
   ],
   admin: [
+    { path: "/qbb_admin", loader: () => replace(ADMIN_HOME_PATH), element: null },
     definePage("/qbb_admin/account", () => import("@/pages/account/AdminAccountListPage")),
     definePage("/qbb_admin/account/:id", () => import("@/pages/account/AdminAccountDetailPage")),
     definePage("/qbb_admin/info/verify", importVerifyPage),
