@@ -51,6 +51,21 @@ test("the countdown enables resending, and then reports expiry", async ({ page, 
   await expect(page.getByRole("alert")).toHaveText("The code has expired. Please resend it.");
 });
 
+test("an expired code is reported once, after the server has refused it too", async ({ page, logInAs }) => {
+  await logInAs("user");
+  await page.clock.setFixedTime("2027-01-01T09:00:00");
+  await openVerifyPageAndSendCode(page);
+  await page.clock.setFixedTime("2027-01-01T09:05:00");
+  const json = { code: "validation_failed", field_errors: [{ field: "verification_code", reason: "code_expired" }] };
+  await page.route("**/info/verify", (route) => route.fulfill({ status: 422, json }));
+
+  await page.getByLabel("Verification code").fill("000000");
+  await clickButton(page, "Verify");
+
+  await expect(page.getByLabel("Verification code")).toHaveAttribute("aria-invalid", "true");
+  await expect(page.getByText("The code has expired.")).toHaveCount(1);
+});
+
 for (const domain of ["refused.test", "silent.test"]) {
   test(`a mail server failure at ${domain} ends in the resend prompt`, async ({ page, allowBrowserError }) => {
     allowBrowserError(/status of 503/);

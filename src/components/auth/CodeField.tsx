@@ -1,6 +1,6 @@
 import { useMutation } from "@tanstack/react-query";
 import { useEffect, useState } from "react";
-import { useFormContext, useFormState } from "react-hook-form";
+import { useFormContext, useFormState, type FieldError } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { FormField } from "@/components/form/FormField";
 import { Alert } from "@/components/ui/alert";
@@ -20,9 +20,8 @@ export interface CodeFieldProps {
 }
 
 /** Selects a code that the server has refused. In a full input, typing would otherwise replace only the last digit. */
-function useRefusedCodeSelection() {
+function useRefusedCodeSelection(error: FieldError | undefined) {
   const { getValues, setFocus } = useFormContext<Schemas["CodeEntry"]>();
-  const error = useFormState<Schemas["CodeEntry"]>().errors.verification_code;
   useEffect(() => {
     const isRefused = error && getValues("verification_code").length === CODE_LENGTH;
     if (isRefused) setFocus("verification_code", { shouldSelect: true });
@@ -36,7 +35,8 @@ export function CodeField({ onSend, initialDeadlines }: CodeFieldProps) {
   const [deadlines, setDeadlines] = useState(initialDeadlines);
   const expirySeconds = useSecondsUntil(deadlines?.expiresAt ?? 0);
   const resendSeconds = useSecondsUntil(deadlines?.resendAt ?? 0);
-  useRefusedCodeSelection();
+  const error = useFormState<Schemas["CodeEntry"]>().errors.verification_code;
+  useRefusedCodeSelection(error);
 
   const sendCode = useMutation({
     mutationFn: onSend,
@@ -84,7 +84,7 @@ export function CodeField({ onSend, initialDeadlines }: CodeFieldProps) {
           </div>
         )}
       </FormField>
-      {resendPrompt && <Alert variant="destructive">{resendPrompt}</Alert>}
+      {resendPrompt && resendPrompt !== error?.message && <Alert variant="destructive">{resendPrompt}</Alert>}
     </div>
   );
 }
