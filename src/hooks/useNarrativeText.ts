@@ -26,7 +26,9 @@ export function useNarrativeSegments() {
   function expandSegment(segment: NarrativeSegment, index: number): ExpandedSegment[] {
     if (segment.type === "text") return [segment];
     if (segment.type === "paper") {
-      const mark = segment.isContrary ? t("statements:contraryCitations", { numbers: segment.number }) : segment.number;
+      const mark = segment.isContrary
+        ? t("statements:citations.contrary", { numbers: segment.number })
+        : segment.number;
       return [{ ...segment, text: `[${mark}]` }];
     }
     const name = t("finding", { number: segment.findingId });

@@ -2,13 +2,6 @@ import type { Schemas } from "@/services/api";
 
 type Paper = Schemas["Paper"];
 
-export interface StatementCitation {
-  /** The paper's 1-based position in the report's references. */
-  number: number;
-  paper: Paper;
-  stance: Schemas["CitationStance"];
-}
-
 const MAX_LISTED_AUTHOR_COUNT = 6;
 
 /** Returns the paper's DOI or PubMed page, or else a PubMed search for its title. */
@@ -36,12 +29,4 @@ export function formatCitation(paper: Paper): string {
 /** Formats the first author, without initials, and the year: "van der Vinne 2017". */
 export function formatShortCitation({ authors: [firstAuthor = ""], year }: Paper): string {
   return `${firstAuthor.replace(/ [\p{Lu}-]+$/u, "")} ${year}`;
-}
-
-/** Returns the papers that `statement` cites, by number. A paper that supports one marker and contradicts another is listed twice. */
-export function getStatementCitations(statement: Schemas["Statement"], report: Schemas["Report"]): StatementCitation[] {
-  return report.references.flatMap(({ paper, citations }, index) => {
-    const stances = citations.filter((citation) => citation.statement_id === statement.id).map(({ stance }) => stance);
-    return [...new Set(stances)].map((stance) => ({ number: index + 1, paper, stance }));
-  });
 }

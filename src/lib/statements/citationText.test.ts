@@ -34,6 +34,16 @@ test("citation marks number each paper once, and set contrary papers apart", () 
   expect(koreanText.formatCitationMarks(statement, report)).toBe("[3; 반대 근거: 1]");
 });
 
+test("a paper that supports one change and contradicts another is marked once, as mixed", () => {
+  const citations = [
+    { statement_id: "B1", stance: "supporting", marker_index: 0 },
+    { statement_id: "B1", stance: "contrary", marker_index: 1 },
+  ];
+  const mixedReport = { ...report, references: [...report.references, { paper: createPaper(), citations }] };
+
+  expect(englishText.formatCitationMarks(statement, mixedReport)).toBe("[3; mixed: 4; contrary: 1]");
+});
+
 test("a statement without papers has no citation marks", () => {
   expect(englishText.formatCitationMarks(createStatement({ id: "A1" }), report)).toBe("");
 });

@@ -1,5 +1,5 @@
-import { getStatementCitations } from "@/lib/papers";
 import { capitalizeText } from "@/lib/qeeg/labels";
+import { listStatements } from "@/lib/report/evidence";
 import type { Schemas } from "@/services/api";
 import type { TextContext } from "./context";
 import { formatChange } from "./markerText";
@@ -11,9 +11,7 @@ type Statement = Schemas["Statement"];
 /** Says why a paper is cited: "ADHD: reports increased theta power (seen in this recording)". */
 export function formatCitationReason(context: TextContext, citation: Schemas["Citation"], report: Report): string {
   const { t } = context;
-  const statement = report.answers
-    .flatMap(({ statements }) => statements)
-    .find(({ id }) => id === citation.statement_id);
+  const statement = listStatements(report).find(({ id }) => id === citation.statement_id);
   if (!statement) throw new Error(`The report has no statement with id ${citation.statement_id}`);
 
   const { parameters } = statement;
@@ -45,15 +43,21 @@ function formatBackgroundReason({ t }: TextContext, { key }: Statement, topic: s
   }
 }
 
-/** "[1, 2; contrary: 3]", or "" for a statement that cites no paper. */
-export function formatCitationMarks({ t }: TextContext, statement: Statement, report: Report): string {
-  const citations = getStatementCitations(statement, report);
-  const joinNumbers = (isContrary: boolean) =>
-    citations
-      .filter(({ stance }) => (stance === "contrary") === isContrary)
-      .map(({ number }) => number)
-      .join(", ");
-  const contraryNumbers = joinNumbers(true);
-  const parts = [joinNumbers(false), contraryNumbers && t("contraryCitations", { numbers: contraryNumbers })];
-  return citations.length > 0 ? `[${parts.filter(Boolean).join("; ")}]` : "";
+/** A paper is mixed if it supports one change that `statement` names and contradicts another. */
+function classifyReference({ citations }: Schemas["KeyReference"], statement: Statement) {
+  const stances = citations.filter(({ statement_id }) => statement_id === statement.id).map(({ stance }) => stance);
+  if (stances.length === 0) return "uncited";
+  if (!stances.includes("contrary")) return "supporting";
+  return stances.every((stance) => stance === "contrary") ? "contrary" : "mixed";
+}
+
+/** "[1, 2; mixed: 3; contrary: 4]", or "" for a statement that cites no paper. */
+export function formatCitationMarks({ t }: TextContext, statement: Statement, { references }: Report): string {
+  const parts = (["supporting", "mixed", "contrary"] as const).flatMap((kind) => {
+    const numbers = references.flatMap((reference, index) =>
+      classifyReference(reference, statement) === kind ? index + 1 : [],
+    );
+    return numbers.length > 0 ? t(`citations.${kind}`, { numbers: numbers.join(", ") }) : [];
+  });
+  return parts.length > 0 ? `[${parts.join("; ")}]` : "";
 }
