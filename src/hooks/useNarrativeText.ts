@@ -1,6 +1,6 @@
 import { useTranslation } from "react-i18next";
 import { parseNarrativeSentence, type NarrativeSegment } from "@/lib/narrative";
-import { capitalizeText } from "@/lib/qeeg/labels";
+import { capitalizeText } from "@/lib/text";
 import type { Schemas } from "@/services/api";
 import { useLocale } from "./useLocale";
 import { useQeegLabels } from "./useQeegLabels";

@@ -1,9 +1,10 @@
-import { useMatch } from "react-router-dom";
+import { USER_HOME_PATH } from "@/lib/redirect";
 import type { SubjectStep } from "@/lib/subjects";
+import { useIsAdminArea } from "./useIsAdminArea";
 
 const userPaths = {
   isRootConsole: false,
-  listPath: "/home",
+  listPath: USER_HOME_PATH,
   getStepPath: (step: SubjectStep, id: string) => `/patient/${step}/${id}`,
 };
 
@@ -15,5 +16,5 @@ const rootPaths = {
 
 /** The subject pages are mounted in the user area and in root's console. Returns the paths of the current one. */
 export function useSubjectPaths() {
-  return useMatch("/qbb_admin/*") ? rootPaths : userPaths;
+  return useIsAdminArea() ? rootPaths : userPaths;
 }

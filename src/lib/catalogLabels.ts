@@ -1,6 +1,7 @@
 import en from "@/locales/en/catalog.json";
 import ko from "@/locales/ko/catalog.json";
 import type { components } from "@/services/api.gen";
+import { capitalizeText } from "./text";
 
 export type CatalogGroup = Exclude<keyof typeof ko, "synonyms">;
 type CatalogTopic = components["schemas"]["CatalogTopic"];
@@ -22,8 +23,7 @@ export function getCatalogTerm(language: string, group: CatalogGroup, code: stri
 
 /** Returns the name of `code` as it is written on its own, with a capital first letter. */
 export function getCatalogLabel(language: string, group: CatalogGroup, code: string): string {
-  const term = getCatalogTerm(language, group, code);
-  return term.charAt(0).toUpperCase() + term.slice(1);
+  return capitalizeText(getCatalogTerm(language, group, code));
 }
 
 /** Returns the group that names the codes of a topic type. */

@@ -10,8 +10,3 @@ export function createCodeDeadlines(timing: Schemas["CodeTiming"]): CodeDeadline
   const now = Date.now();
   return { expiresAt: now + timing.expires_in_seconds * 1000, resendAt: now + timing.resend_in_seconds * 1000 };
 }
-
-/** Formats `totalSeconds` as m:ss. */
-export function formatCountdown(totalSeconds: number): string {
-  return `${Math.floor(totalSeconds / 60)}:${String(totalSeconds % 60).padStart(2, "0")}`;
-}

@@ -1,5 +1,6 @@
 import { expect, test } from "vitest";
-import { formatDuration, formatReliability } from "./recordingLabels";
+import { formatReliability } from "./recordingLabels";
+import { formatDuration } from "./text";
 
 test("formatDuration pads the seconds", () => {
   expect([0, 124, undefined].map(formatDuration)).toEqual(["0:00", "2:04", "–"]);

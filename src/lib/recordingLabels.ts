@@ -1,14 +1,7 @@
 import type { TFunction } from "i18next";
 import type { EyesCondition, Recording, RecordingWarning } from "@/services/recordings";
 import type { QeegLabels } from "./qeeg/labels";
-
-export const MISSING_VALUE = "–";
-
-/** Formats as m:ss. */
-export function formatDuration(seconds: number | undefined): string {
-  if (seconds === undefined) return MISSING_VALUE;
-  return `${Math.floor(seconds / 60)}:${String(seconds % 60).padStart(2, "0")}`;
-}
+import { MISSING_VALUE } from "./text";
 
 /** Formats with at least two decimals, and never rounds a value below the limit of 0.90 up to it. */
 export function formatReliability(reliability: number | undefined): string {

@@ -2,15 +2,13 @@ import { sendRequest } from "./client";
 
 interface UploadOptions {
   method?: "POST" | "PUT";
-  signal?: AbortSignal;
   /** Receives the uploaded share of the body, from 0 to 100. */
   onProgress?: (percent: number) => void;
 }
 
 /** Uses XMLHttpRequest, because fetch reports no upload progress. */
-function sendWithProgress(request: Request, form: FormData, { signal, onProgress }: UploadOptions) {
+function sendWithProgress(request: Request, form: FormData, { onProgress }: UploadOptions) {
   return new Promise<Response>((resolve, reject) => {
-    signal?.throwIfAborted();
     const xhr = new XMLHttpRequest();
     xhr.open(request.method, request.url);
     request.headers.forEach((value, name) => xhr.setRequestHeader(name, value));
@@ -20,14 +18,13 @@ function sendWithProgress(request: Request, form: FormData, { signal, onProgress
       resolve(new Response(xhr.responseText, { status: xhr.status, headers }));
     };
     xhr.onerror = xhr.onabort = ({ type }) => reject(new Error(`Upload ended with event ${type}`));
-    signal?.addEventListener("abort", () => xhr.abort());
     xhr.send(form);
   });
 }
 
 /** Sends `form` as multipart/form-data and returns the response body. */
 export async function uploadForm<Body>(path: string, form: FormData, options: UploadOptions = {}): Promise<Body> {
-  const request = new Request(path, { method: options.method ?? "POST", signal: options.signal });
+  const request = new Request(path, { method: options.method ?? "POST" });
   const response = await sendRequest(request, (attempt) => sendWithProgress(attempt, form, options));
   return response.json();
 }

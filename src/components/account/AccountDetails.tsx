@@ -1,9 +1,9 @@
 import { useTranslation } from "react-i18next";
 import { Link } from "react-router-dom";
+import { DetailList } from "@/components/ui/detail-list";
 import { useDateFormat } from "@/hooks/useDateFormat";
 import type { Schemas } from "@/services/api";
 import { AccountSection } from "./AccountSection";
-import { DetailList } from "./DetailList";
 
 export function AccountDetails({ account }: { account: Schemas["Account"] }) {
   const { t } = useTranslation(["account", "auth", "common"]);

@@ -3,6 +3,7 @@ import { useLocation } from "react-router-dom";
 import { DataTable, type Column } from "@/components/list/DataTable";
 import { RowLink } from "@/components/list/RowLink";
 import { useDateFormat } from "@/hooks/useDateFormat";
+import { MISSING_VALUE } from "@/lib/text";
 import type { Schemas } from "@/services/api";
 import { AccountStatusBadge } from "./AccountStatusBadge";
 
@@ -31,7 +32,7 @@ export function AccountTable({ accounts }: { accounts: Schemas["AccountSummary"]
     {
       header: t("account:fields.profession"),
       className: "max-w-40 truncate max-xl:hidden",
-      renderCell: ({ profession }) => profession || "–",
+      renderCell: ({ profession }) => profession || MISSING_VALUE,
     },
     {
       header: t("account:fields.createdAt"),
@@ -41,7 +42,7 @@ export function AccountTable({ accounts }: { accounts: Schemas["AccountSummary"]
     {
       header: t("account:fields.lastLoginAt"),
       className: "max-xl:hidden",
-      renderCell: ({ last_login_at }) => (last_login_at ? formatDateTime(last_login_at) : "–"),
+      renderCell: ({ last_login_at }) => (last_login_at ? formatDateTime(last_login_at) : MISSING_VALUE),
     },
   ];
   return <DataTable label={t("title")} columns={columns} items={accounts} stacksCells />;

@@ -1,8 +1,8 @@
 import { useTranslation } from "react-i18next";
-import { Disclosure } from "@/components/report/Disclosure";
 import { ClinicalSummary } from "@/components/subjects/ClinicalSummary";
 import { Alert } from "@/components/ui/alert";
 import { Button } from "@/components/ui/button";
+import { Disclosure } from "@/components/ui/disclosure";
 import { useDateFormat } from "@/hooks/useDateFormat";
 import { useReplaceAnalysis, type Analysis } from "@/services/analyses";
 import { AnalysisRefusal } from "./AnalysisRefusal";

@@ -9,6 +9,7 @@ import { useSubjectLabels } from "@/hooks/useSubjectLabels";
 import { useSubjectPaths } from "@/hooks/useSubjectPaths";
 import { cn } from "@/lib/cn";
 import { getLatestVisit } from "@/lib/subjects";
+import { joinParts } from "@/lib/text";
 import type { AnalysisSummary } from "@/services/analyses";
 import type { Recording } from "@/services/recordings";
 import type { Subject } from "@/services/subjects";
@@ -38,7 +39,7 @@ export function SubjectPanel({ subject, recordings, analyses, selectedRecording 
       </PanelHeader>
       <div className={cn(panelBodyClassName, "divide-y px-4")}>
         <div className="space-y-1 py-3">
-          <p>{[formatGenderAndAge(subject), subject.study_code].filter(Boolean).join(" · ")}</p>
+          <p>{joinParts([formatGenderAndAge(subject), subject.study_code])}</p>
           {subject.is_sample && <p className="text-xs text-muted-foreground">{t("subjects:sample.notice")}</p>}
           {isRootConsole && (
             <p className="text-xs text-muted-foreground">

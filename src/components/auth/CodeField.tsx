@@ -7,7 +7,8 @@ import { Alert } from "@/components/ui/alert";
 import { Button } from "@/components/ui/button";
 import { useSecondsUntil } from "@/hooks/useSecondsUntil";
 import { CODE_LENGTH } from "@/lib/accountSchemas";
-import { createCodeDeadlines, formatCountdown, type CodeDeadlines } from "@/lib/codeDeadlines";
+import { createCodeDeadlines, type CodeDeadlines } from "@/lib/codeDeadlines";
+import { formatDuration } from "@/lib/text";
 import type { Schemas } from "@/services/api";
 import { getErrorMessage, getReasonMessage } from "@/services/apiError";
 import { CodeInput } from "./CodeInput";
@@ -66,7 +67,7 @@ export function CodeField({ onSend, initialDeadlines }: CodeFieldProps) {
         control={form.control}
         name="verification_code"
         label={t("code.label")}
-        description={expirySeconds > 0 ? t("code.sent", { time: formatCountdown(expirySeconds) }) : undefined}
+        description={expirySeconds > 0 ? t("code.sent", { time: formatDuration(expirySeconds) }) : undefined}
         className="tabular-nums"
       >
         {(field, accessibilityProps) => (

@@ -8,6 +8,7 @@ import { Progress } from "@/components/ui/progress";
 import { useImportRequests } from "@/hooks/useImportRequests";
 import { reviewSubjects, type ImportStatus } from "@/lib/batchImport/review";
 import type { ParsedRow } from "@/lib/batchImport/rows";
+import { USER_HOME_PATH } from "@/lib/redirect";
 import { ImportConfirmations } from "./ImportConfirmations";
 import { ImportResults } from "./ImportResults";
 
@@ -74,7 +75,7 @@ export function ImportReview({ parsedSubjects }: { parsedSubjects: ParsedRow[][]
         )}
         {!progress && importedCount > 0 && readySubjects.length === 0 ? (
           <Button asChild>
-            <Link to="/home">{t("review.openList")}</Link>
+            <Link to={USER_HOME_PATH}>{t("review.openList")}</Link>
           </Button>
         ) : (
           <Button

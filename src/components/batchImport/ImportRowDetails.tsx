@@ -2,6 +2,7 @@ import { useTranslation } from "react-i18next";
 import { useClinicalLines } from "@/hooks/useClinicalLines";
 import { useRecordingLabels } from "@/hooks/useRecordingLabels";
 import type { ImportStatus, RowReview } from "@/lib/batchImport/review";
+import { joinParts } from "@/lib/text";
 import { getReasonMessage } from "@/services/apiError";
 
 /** The errors and warnings of a row, and its clinical data as it was read. */
@@ -28,7 +29,7 @@ export function ImportRowDetails({ row, status }: { row: RowReview; status: Impo
           {message}
         </li>
       ))}
-      {values && <li className="text-muted-foreground">{clinicalLines.flatMap((line) => line.values).join(" · ")}</li>}
+      {values && <li className="text-muted-foreground">{joinParts(clinicalLines.flatMap((line) => line.values))}</li>}
     </ul>
   );
 }

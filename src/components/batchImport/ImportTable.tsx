@@ -7,6 +7,7 @@ import { useDateFormat } from "@/hooks/useDateFormat";
 import { useRecordingLabels } from "@/hooks/useRecordingLabels";
 import { useSubjectPaths } from "@/hooks/useSubjectPaths";
 import type { ImportStatus, SubjectReview } from "@/lib/batchImport/review";
+import { joinParts } from "@/lib/text";
 import { ImportRowDetails } from "./ImportRowDetails";
 
 const STATUS_VARIANTS: Record<ImportStatus, BadgeProps["variant"]> = {
@@ -63,7 +64,7 @@ export function ImportTable({ subjects }: { subjects: SubjectReview[] }) {
           ) : (
             cells.study_code
           ),
-          values && [values.initials, t(`subjects:gender.${values.gender}`), values.birth_year].join(" · "),
+          values && joinParts([values.initials, t(`subjects:gender.${values.gender}`), values.birth_year]),
         ),
     },
     { header: t("columns.clinical_date"), renderCell: ({ values }) => values && formatDate(values.clinical_date) },

@@ -1,5 +1,6 @@
 import { useTranslation } from "react-i18next";
 import { useRecordingLabels } from "@/hooks/useRecordingLabels";
+import { joinParts } from "@/lib/text";
 import { subjectGenderValues } from "@/services/api.gen";
 import type { CohortStatistics } from "@/services/cohort";
 
@@ -29,7 +30,7 @@ export function GroupSummary({ title, statistics, hasOtherStrata }: GroupSummary
       <h2 aria-live="polite" className="text-lg font-semibold">
         {t("summary.title", { group: title, count: stratum.subject_count })}
       </h2>
-      <p className="break-words">{facts.map((fact) => fact.replaceAll(" ", NO_BREAK_SPACE)).join(" · ")}</p>
+      <p className="break-words">{joinParts(facts.map((fact) => fact.replaceAll(" ", NO_BREAK_SPACE)))}</p>
       <p className="min-h-4 text-xs text-muted-foreground">
         {artifact_count > 0 && t("summary.artifacts", { count: artifact_count })}{" "}
         {hasOtherStrata && t("summary.otherStrata")}

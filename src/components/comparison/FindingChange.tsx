@@ -10,7 +10,7 @@ import { listOmittedChannels, measureFinding } from "@/lib/comparison/findingCha
 import type { ZScoreChange } from "@/lib/comparison/zScoreChange";
 import type { Finding } from "@/lib/qeeg/types";
 import { formatZScoreDifference } from "@/lib/qeeg/zScore";
-import { MISSING_VALUE } from "@/lib/recordingLabels";
+import { MISSING_VALUE } from "@/lib/text";
 import { ComparedTopomap } from "./ComparedTopomap";
 
 interface FindingChangeProps {

@@ -3,7 +3,7 @@ import { useTranslation } from "react-i18next";
 import { useDateFormat } from "@/hooks/useDateFormat";
 import { useRecordingLabels } from "@/hooks/useRecordingLabels";
 import type { BeforeAfter } from "@/lib/comparison/recordingPair";
-import { formatDuration, MISSING_VALUE } from "@/lib/recordingLabels";
+import { formatDuration, MISSING_VALUE } from "@/lib/text";
 import type { Recording } from "@/services/recordings";
 import { BeforeAfterTable } from "./BeforeAfterTable";
 import { ComparisonSection } from "./ComparisonSection";

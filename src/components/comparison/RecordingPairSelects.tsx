@@ -5,6 +5,7 @@ import { Select } from "@/components/ui/select";
 import { useDateFormat } from "@/hooks/useDateFormat";
 import { useRecordingLabels } from "@/hooks/useRecordingLabels";
 import { TIME_POINTS, type BeforeAfter, type TimePoint } from "@/lib/comparison/recordingPair";
+import { joinParts } from "@/lib/text";
 import type { Recording } from "@/services/recordings";
 
 interface RecordingPairSelectsProps {
@@ -20,7 +21,7 @@ export function RecordingPairSelects({ recordings, ids, onIdsChange }: Recording
   const idPrefix = useId();
   const options = recordings.map(({ id, recording_date, eyes_condition, file_name }) => ({
     value: id,
-    label: [formatDate(recording_date), formatEyesCondition(eyes_condition), file_name].join(" · "),
+    label: joinParts([formatDate(recording_date), formatEyesCondition(eyes_condition), file_name]),
   }));
 
   /** Selecting the recording of the other time point swaps the two. */

@@ -1,4 +1,5 @@
 import { useTranslation } from "react-i18next";
+import { joinParts } from "@/lib/text";
 import type { Subject } from "@/services/subjects";
 
 export function SubjectLine({ subject }: { subject: Subject }) {
@@ -11,5 +12,5 @@ export function SubjectLine({ subject }: { subject: Subject }) {
     t(`subjects:gender.${subject.gender}`),
     subject.is_sample && t("subjects:sample.badge"),
   ];
-  return <p>{parts.filter(Boolean).join(" · ")}</p>;
+  return <p>{joinParts(parts)}</p>;
 }

@@ -1,10 +1,11 @@
 import { ExternalLink } from "lucide-react";
 import { useTranslation } from "react-i18next";
-import { Disclosure } from "@/components/report/Disclosure";
 import { Badge, type BadgeProps } from "@/components/ui/badge";
+import { Disclosure } from "@/components/ui/disclosure";
 import { useStatementText } from "@/hooks/useStatementText";
 import { formatPaperIdentifier, getPaperUrl } from "@/lib/papers";
 import type { NumberedReference } from "@/lib/report/evidence";
+import { joinParts } from "@/lib/text";
 import type { Report } from "@/services/analyses";
 import type { Schemas } from "@/services/api";
 
@@ -55,7 +56,7 @@ function PaperCard({ reference: { number, paper, citations }, report, isExpanded
       </div>
       <div lang="en" className="space-y-0.5">
         <p className="text-sm font-medium leading-snug">{paper.title}</p>
-        <p className="text-muted-foreground">{[paper.authors.join(", "), paper.journal, paper.year].join(" · ")}</p>
+        <p className="text-muted-foreground">{joinParts([paper.authors.join(", "), paper.journal, paper.year])}</p>
       </div>
       <ul aria-label={t("references.reasons")} className="space-y-1 border-l-2 pl-2">
         {[...reasons].map((reason) => (

@@ -1,9 +1,9 @@
 import { useTranslation } from "react-i18next";
-import { Link } from "react-router-dom";
+import { Link, type To } from "react-router-dom";
 import { Button } from "@/components/ui/button";
 import { SubmitButton } from "./SubmitButton";
 
-export function FormActions({ cancelPath, submitLabel }: { cancelPath: string; submitLabel: string }) {
+export function FormActions({ cancelPath, submitLabel }: { cancelPath: To; submitLabel: string }) {
   const { t } = useTranslation();
   return (
     <div className="flex justify-end gap-2">

@@ -1,5 +1,6 @@
-import { Outlet, useMatch } from "react-router-dom";
+import { Outlet } from "react-router-dom";
 import { UnsavedChangesProvider } from "@/components/form/UnsavedChangesProvider";
+import { useIsAdminArea } from "@/hooks/useIsAdminArea";
 import { ADMIN_HOME_PATH, USER_HOME_PATH } from "@/lib/redirect";
 import { AccountBoundary } from "./AccountBoundary";
 import { AccountMenu } from "./AccountMenu";
@@ -8,7 +9,7 @@ import { QueryScope } from "./QueryScope";
 import { UserNavigation, UserNavigationMenu } from "./UserNavigation";
 
 export default function SessionLayout() {
-  const isAdminArea = useMatch("/qbb_admin/*") !== null;
+  const isAdminArea = useIsAdminArea();
   return (
     <QueryScope>
       <AccountBoundary>

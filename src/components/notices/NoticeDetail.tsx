@@ -8,6 +8,7 @@ import { Card } from "@/components/ui/card";
 import { Markdown } from "@/components/ui/markdown";
 import { useDateFormat } from "@/hooks/useDateFormat";
 import { useDownload } from "@/hooks/useDownload";
+import { joinParts } from "@/lib/text";
 import type { Schemas } from "@/services/api";
 import { AttachmentRow } from "./AttachmentRow";
 
@@ -76,7 +77,7 @@ export function NoticeDetail({ notice, listPath, actions }: NoticeDetailProps) {
     <article className="max-w-4xl space-y-6">
       <PageHeader
         title={notice.title}
-        description={metadata.filter(Boolean).join(" · ")}
+        description={joinParts(metadata)}
         backLink={{ to: listPath, label: t("detail.back") }}
         actions={actions}
       />

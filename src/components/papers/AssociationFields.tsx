@@ -9,7 +9,7 @@ import { Select } from "@/components/ui/select";
 import { useLocale } from "@/hooks/useLocale";
 import { useQeegLabels } from "@/hooks/useQeegLabels";
 import { listAssociationBands, type PaperFormValues } from "@/lib/paperForm";
-import { capitalizeText } from "@/lib/qeeg/labels";
+import { capitalizeText } from "@/lib/text";
 import type { Schemas } from "@/services/api";
 import {
   ageGroupValues,

@@ -1,6 +1,7 @@
 import { useTranslation } from "react-i18next";
 import { Alert } from "@/components/ui/alert";
 import { parseImportField } from "@/lib/paperFile";
+import { joinParts } from "@/lib/text";
 import type { Schemas } from "@/services/api";
 import { ApiError, getErrorMessage, getReasonMessage } from "@/services/apiError";
 import { UpdateNotice } from "./UpdateNotice";
@@ -20,9 +21,7 @@ export function ImportFailure({ error, papers }: ImportFailureProps) {
   function formatLocation(field: string): string {
     const { paperIndex, path } = parseImportField(field);
     const id = papers[paperIndex]?.id;
-    return [t("import.paperNumber", { number: paperIndex + 1 }), typeof id === "string" && id, path]
-      .filter(Boolean)
-      .join(" · ");
+    return joinParts([t("import.paperNumber", { number: paperIndex + 1 }), typeof id === "string" && id, path]);
   }
 
   return (

@@ -1,10 +1,9 @@
 import { useTranslation } from "react-i18next";
-import { Link, useNavigate, type To } from "react-router-dom";
+import { useNavigate, type To } from "react-router-dom";
 import { toast } from "sonner";
 import { QueryBoundary } from "@/components/feedback/QueryBoundary";
 import { Form } from "@/components/form/Form";
-import { SubmitButton } from "@/components/form/SubmitButton";
-import { Button } from "@/components/ui/button";
+import { FormActions } from "@/components/form/FormActions";
 import { useZodForm } from "@/hooks/useZodForm";
 import { convertToFormValues, EMPTY_PAPER, paperSchema } from "@/lib/paperForm";
 import type { Schemas } from "@/services/api";
@@ -46,12 +45,7 @@ export function PaperForm({ entry, listLocation }: PaperFormProps) {
           <CitationFields isNew={!entry} />
           <AssociationList topics={topics} />
           <BackgroundFields topics={topics} />
-          <div className="flex justify-end gap-2">
-            <Button variant="outline" asChild>
-              <Link to={listLocation}>{t("common:actions.cancel")}</Link>
-            </Button>
-            <SubmitButton>{t("common:actions.save")}</SubmitButton>
-          </div>
+          <FormActions cancelPath={listLocation} submitLabel={t("common:actions.save")} />
         </Form>
       )}
     </QueryBoundary>

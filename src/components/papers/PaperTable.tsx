@@ -9,6 +9,7 @@ import { useDateFormat } from "@/hooks/useDateFormat";
 import { useStatementText } from "@/hooks/useStatementText";
 import { formatShortCitation } from "@/lib/papers";
 import { showError } from "@/lib/showError";
+import { joinParts } from "@/lib/text";
 import type { Schemas } from "@/services/api";
 import { useSetPaperStatus } from "@/services/papers";
 
@@ -44,7 +45,7 @@ export function PaperTable({ entries }: { entries: Entry[] }) {
                 {t("status.disabled")}
               </Badge>
             )}
-            {[formatShortCitation(paper), paper.journal, formatStudyType(paper.study_type)].join(" · ")}
+            {joinParts([formatShortCitation(paper), paper.journal, formatStudyType(paper.study_type)])}
           </p>
         </>
       ),

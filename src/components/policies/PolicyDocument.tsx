@@ -1,7 +1,7 @@
 import { useTranslation } from "react-i18next";
-import { DetailList } from "@/components/account/DetailList";
 import { QueryBoundary } from "@/components/feedback/QueryBoundary";
 import { Card } from "@/components/ui/card";
+import { DetailList } from "@/components/ui/detail-list";
 import { Markdown } from "@/components/ui/markdown";
 import { useLocale } from "@/hooks/useLocale";
 import enData from "@/locales/en/policies/data.md?raw";

@@ -30,11 +30,6 @@
 }
 
 @media print {
-  :root:has(.print-document) {
-    /* Overrides the inline style of next-themes, which would paint the page margins dark. */
-    color-scheme: light !important;
-  }
-
   body:has(> .print-document) > :not(.print-document) {
     display: none;
   }

@@ -1,11 +1,11 @@
 import { PlugZap } from "lucide-react";
 import { useTranslation } from "react-i18next";
-import { DetailList } from "@/components/account/DetailList";
 import { QueryBoundary } from "@/components/feedback/QueryBoundary";
 import { Alert } from "@/components/ui/alert";
 import { Badge } from "@/components/ui/badge";
 import { Button } from "@/components/ui/button";
 import { Card, CardTitle } from "@/components/ui/card";
+import { DetailList } from "@/components/ui/detail-list";
 import type { Schemas } from "@/services/api";
 import { useLanguageModel, useModelConnection } from "@/services/prompts";
 import { ModelErrorAlert } from "./ModelErrorAlert";

@@ -1,8 +1,8 @@
 import { TriangleAlert } from "lucide-react";
 import { Badge } from "@/components/ui/badge";
 import { useQeegLabels } from "@/hooks/useQeegLabels";
-import { capitalizeText } from "@/lib/qeeg/labels";
 import type { Artifact } from "@/lib/qeeg/types";
+import { capitalizeText } from "@/lib/text";
 
 export function ArtifactBadge({ artifact }: { artifact: Artifact }) {
   const labels = useQeegLabels();

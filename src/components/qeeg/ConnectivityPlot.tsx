@@ -2,7 +2,7 @@ import { useMemo, type ComponentProps } from "react";
 import { useTranslation } from "react-i18next";
 import { useQeegLabels } from "@/hooks/useQeegLabels";
 import { cn } from "@/lib/cn";
-import { CHANNELS } from "@/lib/qeeg/channels";
+import { CHANNELS, orderByAsymmetry } from "@/lib/qeeg/channels";
 import { getSignColor } from "@/lib/qeeg/colorScales";
 import { listConnections, type Connection } from "@/lib/qeeg/connections";
 import { formatMeasuredValue } from "@/lib/qeeg/labels";
@@ -105,7 +105,7 @@ function ConnectionLine({ connection, unitWidth, ...groupProps }: ConnectionLine
 /** Points to the channel whose power is higher, relative to the norm. */
 function AsymmetryArrow({ connection, size }: { connection: Connection; size: number }) {
   const { row, start, midpoint, end } = connection;
-  const [higher, lower] = row.zScore > 0 ? [start, end] : [end, start];
+  const { higher, lower } = orderByAsymmetry([start, end], row.zScore);
   const degrees = (Math.atan2(lower.y - higher.y, higher.x - lower.x) * 180) / Math.PI;
   return (
     <path

@@ -1,7 +1,7 @@
 import { Badge, type BadgeProps } from "@/components/ui/badge";
 import { useQeegLabels } from "@/hooks/useQeegLabels";
-import { capitalizeText } from "@/lib/qeeg/labels";
 import type { Grade } from "@/lib/qeeg/types";
+import { capitalizeText } from "@/lib/text";
 
 const VARIANTS: Record<Grade, BadgeProps["variant"]> = {
   strong: "accent",

@@ -7,7 +7,7 @@ import { useQeegLabels } from "@/hooks/useQeegLabels";
 import { cn } from "@/lib/cn";
 import { formatMeasuredValue } from "@/lib/qeeg/labels";
 import { formatRowChannels, type SortColumn, type ValueRow, type ValueSort } from "@/lib/qeeg/valueRows";
-import { MISSING_VALUE } from "@/lib/recordingLabels";
+import { MISSING_VALUE } from "@/lib/text";
 import { ZScoreText } from "./ZScoreText";
 
 const ROW_HEIGHT = 40;

@@ -10,6 +10,7 @@ import { useRecordingLabels } from "@/hooks/useRecordingLabels";
 import { useSubjectPaths } from "@/hooks/useSubjectPaths";
 import { cn } from "@/lib/cn";
 import { formatFileSize } from "@/lib/fileSize";
+import { joinParts } from "@/lib/text";
 import { getOriginalDownload, type Recording } from "@/services/recordings";
 import type { Subject } from "@/services/subjects";
 import { DeleteRecordingDialog } from "./DeleteRecordingDialog";
@@ -77,7 +78,7 @@ function RecordingOverview({ recording }: { recording: Recording }) {
 
   return (
     <div className="flex flex-wrap items-center gap-x-2 gap-y-1 text-xs text-muted-foreground">
-      {[formatDate(recording.recording_date), formatEyesCondition(recording.eyes_condition), fileSize].join(" · ")}
+      {joinParts([formatDate(recording.recording_date), formatEyesCondition(recording.eyes_condition), fileSize])}
       {recording.unusable_reason ? (
         <Badge variant="outline">{t("list.unusable")}</Badge>
       ) : (

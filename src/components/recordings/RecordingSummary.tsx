@@ -2,7 +2,8 @@ import { useTranslation } from "react-i18next";
 import { useLocale } from "@/hooks/useLocale";
 import { useRecordingLabels } from "@/hooks/useRecordingLabels";
 import { CHANNELS } from "@/lib/qeeg/channels";
-import { formatDuration, formatReliability, MISSING_VALUE } from "@/lib/recordingLabels";
+import { formatReliability } from "@/lib/recordingLabels";
+import { formatDuration, MISSING_VALUE } from "@/lib/text";
 import type { RecordingQuality } from "@/services/recordings";
 import { RecordingSection } from "./RecordingSection";
 

@@ -3,12 +3,12 @@ import { useTranslation } from "react-i18next";
 import { EvidenceContext } from "@/components/evidence/EvidenceContext";
 import { NarrativeBlock } from "@/components/narrative/NarrativeBlock";
 import { Badge } from "@/components/ui/badge";
+import { Disclosure } from "@/components/ui/disclosure";
 import { useLocale } from "@/hooks/useLocale";
 import { useStatementText } from "@/hooks/useStatementText";
 import { getQuestionTitle, groupStatements, type StatementGroup } from "@/lib/report/answers";
 import type { Analysis, Answer, Report } from "@/services/analyses";
 import type { Schemas } from "@/services/api";
-import { Disclosure } from "./Disclosure";
 import { ReportSection } from "./ReportSection";
 import { StatementList } from "./StatementList";
 

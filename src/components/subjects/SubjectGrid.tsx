@@ -4,6 +4,7 @@ import { Link } from "react-router-dom";
 import { useDateFormat } from "@/hooks/useDateFormat";
 import { useSubjectLabels } from "@/hooks/useSubjectLabels";
 import { cn } from "@/lib/cn";
+import { joinParts } from "@/lib/text";
 import type { Subject } from "@/services/subjects";
 import { SubjectBadges } from "./SubjectBadges";
 import { SubjectLink } from "./SubjectLink";
@@ -45,9 +46,7 @@ function SubjectCard({ subject }: { subject: Subject }) {
         <SubjectLink subject={subject} className="text-lg font-semibold hover:no-underline" />
         {formatGenderAndAge(subject)}
       </p>
-      <p className="truncate text-muted-foreground">
-        {[subject.subject_code, subject.study_code].filter(Boolean).join(" · ")}
-      </p>
+      <p className="truncate text-muted-foreground">{joinParts([subject.subject_code, subject.study_code])}</p>
       <p className="mb-3 mt-1 truncate">{formatPrimarySymptom(subject)}</p>
       <p className="mt-auto border-t pt-3 text-muted-foreground">
         {formatDate(subject.created_at)} · {t("list.analysisCount", { count: subject.analysis_count })}

@@ -10,6 +10,7 @@ import { useSubjectLabels } from "@/hooks/useSubjectLabels";
 import { useSubjectPaths } from "@/hooks/useSubjectPaths";
 import { useVisitSelection } from "@/hooks/useVisitSelection";
 import { SUBJECT_STEPS, type SubjectStep } from "@/lib/subjects";
+import { joinParts } from "@/lib/text";
 import type { Subject } from "@/services/subjects";
 import { SubjectBadges } from "./SubjectBadges";
 import { SubjectStepper } from "./SubjectStepper";
@@ -42,7 +43,7 @@ export function SubjectStepLayout({ subject, step, actions, children }: SubjectS
     <Page width="reading" className={isRootConsole ? "mx-0 p-0 sm:p-0" : undefined}>
       <PageHeader
         title={subject ? t(`steps.${step}`) : t("create")}
-        description={identity ? identity.filter(Boolean).join(" · ") : t("info.newDescription")}
+        description={identity ? joinParts(identity) : t("info.newDescription")}
         badge={subject && <SubjectBadges subject={subject} />}
       />
       <SubjectStepper subject={subject} step={step} />

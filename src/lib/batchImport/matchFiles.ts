@@ -1,3 +1,4 @@
+import { groupItemsByKey } from "@/lib/groupItems";
 import { InputError } from "./inputError";
 
 export const isExportFile = ({ name }: Pick<File, "name">) => /\.tdt$/i.test(name);
@@ -5,19 +6,13 @@ export const isExportFile = ({ name }: Pick<File, "name">) => /\.tdt$/i.test(nam
 const getExactKey = (name: string) => name.normalize("NFC").toLowerCase();
 const getLooseKey = (name: string) => getExactKey(name).replaceAll(/[\s_-]+/g, "_");
 
-function groupFiles(files: File[], getKey: (name: string) => string) {
-  const filesByKey = new Map<string, File[]>();
-  for (const file of files) filesByKey.set(getKey(file.name), [...(filesByKey.get(getKey(file.name)) ?? []), file]);
-  return filesByKey;
-}
-
 /**
  * Returns a function that finds the one file that a cell names. The cell may have a directory, and may lack the
  * extension. Letter case is ignored, and so is the difference between space, hyphen and underscore if nothing else matches.
  */
 export function createFileMatcher(files: File[]) {
-  const exactMatches = groupFiles(files, getExactKey);
-  const looseMatches = groupFiles(files, getLooseKey);
+  const exactMatches = groupItemsByKey(files, ({ name }) => getExactKey(name));
+  const looseMatches = groupItemsByKey(files, ({ name }) => getLooseKey(name));
 
   return (text: string): File => {
     const baseName = text.split(/[\\/]/).at(-1) ?? text;

@@ -51,3 +51,8 @@ export const ELECTRODES: readonly Electrode[] = CHANNELS.map((channel) => ({
 export const CHANNEL_PAIRS: readonly ChannelPair[] = CHANNELS.flatMap((first, firstIndex) =>
   CHANNELS.slice(firstIndex + 1).map((second): ChannelPair => [first, second]),
 );
+
+/** Orders the two ends of a pair by power relative to the norm. A positive asymmetry `zScore` favours the first. */
+export function orderByAsymmetry<End>([first, second]: readonly [End, End], zScore: number) {
+  return zScore < 0 ? { higher: second, lower: first } : { higher: first, lower: second };
+}

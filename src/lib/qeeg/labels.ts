@@ -1,6 +1,7 @@
 import type { TFunction } from "i18next";
+import { capitalizeText } from "@/lib/text";
 import { getBinFrequency, isBin, NAMED_BANDS } from "./bands";
-import type { ChannelPair } from "./channels";
+import { orderByAsymmetry } from "./channels";
 import type {
   Artifact,
   Band,
@@ -49,27 +50,19 @@ export function createQeegLabels(t: TFunction<"qeeg">) {
     return capitalizeText(t("findingTitle", { direction, map: formatMapName(finding), site: formatSite(finding) }));
   }
 
-  /** A positive `zScore` shifts the balance of power towards the first channel of the pair. */
-  function formatAsymmetry([first, second]: ChannelPair, zScore: number): string {
-    const [higher, lower] = zScore < 0 ? [second, first] : [first, second];
-    return t("asymmetry", { higher, lower });
-  }
-
   function formatDeviation({ measure, channels, zScore }: ValueRow): string {
     if (!isAbnormal(zScore)) return t("deviation.within");
-    if (measure === "asymmetry" && channels.length === 2) return formatAsymmetry(channels, zScore);
+    if (measure === "asymmetry" && channels.length === 2) return t("asymmetry", orderByAsymmetry(channels, zScore));
     return zScore > 0 ? t("deviation.positive") : t("deviation.negative");
   }
 
   return {
-    formatMeasure: (measure: Measure) => t(`measure.${measure}`),
     formatMeasureTitle: (measure: Measure) => capitalizeText(t(`measure.${measure}`)),
     formatBand,
     formatBandTitle: (band: Band) => capitalizeText(formatBand(band)),
     formatMapName,
     formatMapTitle: (key: MapKey) => capitalizeText(formatMapName(key)),
     formatRegion,
-    formatLocation,
     formatSite,
     formatDirection,
     formatGrade: (grade: Grade) => t(`grade.${grade}`),
@@ -80,10 +73,6 @@ export function createQeegLabels(t: TFunction<"qeeg">) {
 }
 
 export type QeegLabels = ReturnType<typeof createQeegLabels>;
-
-export function capitalizeText(text: string): string {
-  return text.charAt(0).toUpperCase() + text.slice(1);
-}
 
 export function getUnit(measure: Measure): string | undefined {
   return UNIT_SUFFIXES[measure]?.trim();

@@ -1,5 +1,5 @@
+import { memoizeFunction } from "@/lib/memoize";
 import { createPalette, type ColorRamp } from "./colorScales";
-import { memoizeFunction } from "./memoize";
 import { getMissingChannelMask, isInMissingArea } from "./missingChannels";
 import { createSplineBasis, interpolateValues } from "./spline";
 import type { Series } from "./types";

@@ -1,8 +1,8 @@
 // Spherical spline interpolation (Perrin et al. 1989). It has no regularization, so the surface passes
 // through every channel's value.
+import { memoizeFunction } from "@/lib/memoize";
 import { ELECTRODES, type ScalpPoint } from "./channels";
 import { invertMatrix, multiplyMatrixByVector, type Matrix } from "./matrix";
-import { memoizeFunction } from "./memoize";
 import { getMissingChannelMask, isChannelMissing } from "./missingChannels";
 import type { Series } from "./types";
 

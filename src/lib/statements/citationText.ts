@@ -1,5 +1,5 @@
-import { capitalizeText } from "@/lib/qeeg/labels";
 import { listStatements } from "@/lib/report/evidence";
+import { capitalizeText } from "@/lib/text";
 import type { Schemas } from "@/services/api";
 import type { TextContext } from "./context";
 import { formatChange } from "./markerText";

@@ -1,9 +1,10 @@
-import { capitalizeText } from "@/lib/qeeg/labels";
+import { groupItems } from "@/lib/groupItems";
 import type { Finding } from "@/lib/qeeg/types";
 import { formatZScore } from "@/lib/qeeg/zScore";
+import { capitalizeText } from "@/lib/text";
 import type { Schemas } from "@/services/api";
 import type { TextContext } from "./context";
-import { formatChannels, formatMaps, groupItems, joinTerms } from "./phrases";
+import { formatChannels, formatMaps, joinTerms } from "./phrases";
 
 type Cluster = Schemas["Cluster"];
 

@@ -1,12 +1,13 @@
+import { groupItems } from "@/lib/groupItems";
 import { getBandRank } from "@/lib/qeeg/bands";
 import { formatZScore } from "@/lib/qeeg/zScore";
 import type { Schemas } from "@/services/api";
 import { regionValues } from "@/services/api.gen";
 import type { TextContext } from "./context";
-import { formatMaps, groupItems } from "./phrases";
+import { formatMaps } from "./phrases";
 
 type Marker = Schemas["Marker"];
-export type ReportedChange = Pick<Marker, "measure" | "band" | "direction" | "regions">;
+type ReportedChange = Pick<Marker, "measure" | "band" | "direction" | "regions">;
 
 /** A marker for display. With `relativeMean`, the text has to say which kind of power each mean is of. */
 interface MergedMarker extends Marker {

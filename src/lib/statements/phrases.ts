@@ -5,17 +5,6 @@ import type { Schemas } from "@/services/api";
 import { channelValues } from "@/services/api.gen";
 import type { TextContext } from "./context";
 
-/** Groups `items` by key, in order of first appearance. */
-export function groupItems<Item>(items: readonly Item[], getKey: (item: Item) => string): [Item, ...Item[]][] {
-  const groups = new Map<string, [Item, ...Item[]]>();
-  for (const item of items) {
-    const group = groups.get(getKey(item));
-    if (group) group.push(item);
-    else groups.set(getKey(item), [item]);
-  }
-  return [...groups.values()];
-}
-
 // Without a serial comma, a list of terms stays distinct from the list of phrases around it.
 const englishTermList = new Intl.ListFormat("en-GB");
 

@@ -1,11 +1,13 @@
-import { capitalizeText } from "@/lib/qeeg/labels";
+import { groupItems } from "@/lib/groupItems";
+import { orderByAsymmetry } from "@/lib/qeeg/channels";
 import { formatZScore } from "@/lib/qeeg/zScore";
+import { capitalizeText } from "@/lib/text";
 import type { Schemas } from "@/services/api";
 import { formatCitationMarks, formatCitationReason } from "./citationText";
 import type { TextContext } from "./context";
 import { describeFinding, formatFindingIds, formatTitledFinding } from "./findingText";
-import { formatChange, formatMarkers, type ReportedChange } from "./markerText";
-import { formatChannels, formatMaps, formatMedications, formatTopicTerm, groupItems } from "./phrases";
+import { formatMarkers } from "./markerText";
+import { formatChannels, formatMaps, formatMedications, formatTopicTerm } from "./phrases";
 
 type Report = Schemas["Report"];
 type Statement = Schemas["Statement"];
@@ -21,7 +23,6 @@ export function createStatementText(context: TextContext) {
     formatCitationMarks: (statement: Statement, report: Report) => formatCitationMarks(context, statement, report),
     formatCitationReason: (citation: Schemas["Citation"], report: Report) =>
       formatCitationReason(context, citation, report),
-    formatChange: (change: ReportedChange) => formatChange(context, change),
     formatTopic: (topic: Schemas["CatalogTopic"]) => capitalizeText(formatTopicTerm(context, topic)),
     formatStance: (stance: Schemas["CitationStance"]): string => t(`stance.${stance}`),
     formatStudyType: (studyType: Schemas["StudyType"]): string => t(`studyType.${studyType}`),
@@ -82,6 +83,5 @@ function formatPeakPair({ t, labels }: TextContext, { parameters, maps: [map] }:
 
   const values = { map: labels.formatMapName(map), first, second, zScore: formatZScore(parameters.z_score) };
   if (map.measure !== "asymmetry") return t("pair", values);
-  const [higher, lower] = parameters.z_score > 0 ? [first, second] : [second, first];
-  return t("asymmetryPair", { ...values, higher, lower });
+  return t("asymmetryPair", { ...values, ...orderByAsymmetry([first, second], parameters.z_score) });
 }

@@ -16,6 +16,7 @@ import { useSelectedRecording } from "@/hooks/useSelectedRecording";
 import { useSubjectLabels } from "@/hooks/useSubjectLabels";
 import { useSubjectPaths } from "@/hooks/useSubjectPaths";
 import { useSummaryText } from "@/hooks/useSummaryText";
+import { joinParts } from "@/lib/text";
 import { useAnalyses, type AnalysisSummary } from "@/services/analyses";
 import { useRecordings, type Recording } from "@/services/recordings";
 import type { Subject } from "@/services/subjects";
@@ -70,7 +71,7 @@ function AnalysisPanels({ subject, recordings, analyses }: AnalysisPanelsProps) 
 
   return (
     <PanelGroup
-      caption={[formatName(subject), recording && formatRecording(recording)].filter(Boolean).join(" · ")}
+      caption={joinParts([formatName(subject), recording && formatRecording(recording)])}
       names={hasResults ? PANEL_NAMES : ["subject", "results"]}
     >
       <SubjectPanel subject={subject} recordings={recordings} analyses={analyses} selectedRecording={recording} />

@@ -1,6 +1,6 @@
 import { GitCompareArrows, Printer } from "lucide-react";
 import { useTranslation } from "react-i18next";
-import { Link, useParams, useSearchParams } from "react-router-dom";
+import { Link, useSearchParams } from "react-router-dom";
 import { RecordingComparison } from "@/components/comparison/RecordingComparison";
 import { RecordingPairSelects } from "@/components/comparison/RecordingPairSelects";
 import { SubjectLine } from "@/components/comparison/SubjectLine";
@@ -9,6 +9,7 @@ import { QueryBoundary } from "@/components/feedback/QueryBoundary";
 import { Page } from "@/components/layout/Page";
 import { PageHeader } from "@/components/layout/PageHeader";
 import { Button } from "@/components/ui/button";
+import { useIdParam } from "@/hooks/useIdParam";
 import { useSubjectPaths } from "@/hooks/useSubjectPaths";
 import { selectRecordingPair } from "@/lib/comparison/recordingPair";
 import { useRecordings, type Recording } from "@/services/recordings";
@@ -16,7 +17,7 @@ import { useSubject, type Subject } from "@/services/subjects";
 
 export default function ComparisonPage() {
   useTranslation(["comparison", "qeeg", "recordings", "subjects"]);
-  const { id = "" } = useParams();
+  const id = useIdParam();
   const subjectQuery = useSubject(id);
   const recordingsQuery = useRecordings(id);
   return (

@@ -10,6 +10,7 @@ import { Page } from "@/components/layout/Page";
 import { PageHeader } from "@/components/layout/PageHeader";
 import { Button } from "@/components/ui/button";
 import { createTemplate } from "@/lib/batchImport/template";
+import { USER_HOME_PATH } from "@/lib/redirect";
 import { useCatalog } from "@/services/catalog";
 import { saveFile } from "@/services/files";
 
@@ -35,7 +36,7 @@ export default function BatchImportPage() {
       <PageHeader
         title={t("subjects:list.import")}
         description={t("description")}
-        backLink={{ to: "/home", label: t("subjects:title") }}
+        backLink={{ to: USER_HOME_PATH, label: t("subjects:title") }}
         actions={
           <Button variant="outline" onClick={downloadTemplate}>
             <Download />

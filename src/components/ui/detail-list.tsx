@@ -1,5 +1,6 @@
 import type { ReactNode } from "react";
 import { cn } from "@/lib/cn";
+import { MISSING_VALUE } from "@/lib/text";
 
 interface DetailListProps {
   details: { label: string; value: ReactNode }[];
@@ -13,7 +14,7 @@ export function DetailList({ details, className }: DetailListProps) {
       {details.map(({ label, value }) => (
         <div key={label} className="space-y-1">
           <dt className="text-xs text-muted-foreground">{label}</dt>
-          <dd>{value || "–"}</dd>
+          <dd>{value || MISSING_VALUE}</dd>
         </div>
       ))}
     </dl>
