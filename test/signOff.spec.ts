@@ -131,6 +131,17 @@ test("unsaved text stays on screen after another tab's deletion, until it is dis
   await expect(getUnsavedTextField(page)).toBeHidden();
 });
 
+test("unsaved text stays on screen after another tab has deleted the recording", async ({ page }) => {
+  await refetchWithUnsavedText(page, () => api.delete(`/analyses/${sample.analysis.id}`));
+  await getUnsavedTextField(page).waitFor();
+  await api.delete(`/recordings/${sample.recording.id}`);
+
+  await getButton(page, "Analyze").click();
+
+  await expect(getButton(page, "Analyze")).toBeHidden();
+  await expect(getUnsavedTextField(page)).toHaveValue(IMPRESSION);
+});
+
 test("unsaved text survives a look at the maps", async ({ page }) => {
   await getImpressionField(page).fill(IMPRESSION);
   await getTab(page, "Maps").click();

@@ -2,6 +2,7 @@ import { FileQuestion, FileUp, FileX } from "lucide-react";
 import { useTranslation } from "react-i18next";
 import { Link } from "react-router-dom";
 import { EmptyState } from "@/components/feedback/EmptyState";
+import { UnsavedImpressionAlert } from "@/components/report/UnsavedImpressionAlert";
 import { Button } from "@/components/ui/button";
 import { useSubjectPaths } from "@/hooks/useSubjectPaths";
 import { getReasonMessage } from "@/services/apiError";
@@ -39,6 +40,9 @@ export function NoResultsPanel({ subject, unusableReason }: NoResultsPanelProps)
           </Button>
         }
       />
+      <div className="p-4 empty:hidden">
+        <UnsavedImpressionAlert />
+      </div>
     </Panel>
   );
 }

@@ -4,7 +4,6 @@ import { EvidenceView } from "@/components/evidence/EvidenceView";
 import { QueryBoundary } from "@/components/feedback/QueryBoundary";
 import { PrintedRecording } from "@/components/print/PrintedRecording";
 import { PrintedReport } from "@/components/print/PrintedReport";
-import { ImpressionDraftProvider } from "@/components/report/ImpressionDraft";
 import type { EvidenceSelection } from "@/lib/report/evidence";
 import { useAnalysis, type AnalysisSummary } from "@/services/analyses";
 import { useRecordingValues, type Recording } from "@/services/recordings";
@@ -46,7 +45,7 @@ export function RecordingPanels({ subject, recording, summary }: RecordingPanels
   }
 
   return (
-    <ImpressionDraftProvider>
+    <>
       <EvidenceContext value={{ selection: activeSelection, selectEvidence }}>
         <Panel name="results">
           <QueryBoundary query={valuesQuery}>
@@ -87,6 +86,6 @@ export function RecordingPanels({ subject, recording, summary }: RecordingPanels
         ) : (
           <PrintedRecording subject={subject} recording={recording} values={values} />
         ))}
-    </ImpressionDraftProvider>
+    </>
   );
 }

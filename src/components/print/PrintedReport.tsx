@@ -70,7 +70,7 @@ export function PrintedReport({ analysis, report, values }: PrintedReportProps) 
 }
 
 function PrintedAnswers({ analysis, report }: ReportProps) {
-  const [draft] = useImpressionDraft();
+  const { draft } = useImpressionDraft();
   return report.answers.map((answer) => (
     <AnswerSection
       key={answer.question}

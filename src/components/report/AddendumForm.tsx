@@ -34,7 +34,7 @@ export default function AddendumForm({ analysis }: { analysis: Analysis }) {
       <SubmitButton variant="outline" className="self-end">
         {t("addendum.action")}
       </SubmitButton>
-      <UnsavedTextGuard when={isDirty} recordingId={analysis.recording_id} />
+      <UnsavedTextGuard when={isDirty} />
     </Form>
   );
 }

@@ -10,7 +10,7 @@ import { selectImpression, useImpressionDraft } from "./ImpressionDraft";
 
 export function ExportTiles({ analysis }: { analysis: Analysis | undefined }) {
   const { t } = useTranslation("analysis");
-  const [draft] = useImpressionDraft();
+  const { draft } = useImpressionDraft();
   const formatReport = useReportText();
   const download = useDownload();
   const { mutate: recordExport } = useRecordAnalysisExport();

@@ -18,19 +18,13 @@ import { UnsavedTextGuard } from "./UnsavedTextGuard";
 
 const isEditConflict = (error: unknown) => error instanceof ApiError && error.reason === "edit_conflict";
 
-interface ImpressionEditorProps {
-  analysis: Analysis;
-  /** Called with the trimmed text if the editor unmounts while it differs from the stored text. */
-  onUnmountUnsaved: (text: string) => void;
-}
-
-export function ImpressionEditor({ analysis, onUnmountUnsaved }: ImpressionEditorProps) {
+export function ImpressionEditor({ analysis }: { analysis: Analysis }) {
   const { t } = useTranslation(["analysis", "common"]);
   const { formatRecording } = useSummaryText();
   const queryClient = useQueryClient();
   const save = useSaveImpression();
   const finalize = useFinalizeAnalysis();
-  const [draft, setDraft] = useImpressionDraft();
+  const { draft, setDraft, setUnsavedText } = useImpressionDraft();
 
   const params = { path: { id: analysis.id } };
   const { subject, recording } = analysis.snapshot;
@@ -40,7 +34,7 @@ export function ImpressionEditor({ analysis, onUnmountUnsaved }: ImpressionEdito
   const hasConflict = impression.version !== stored.version && !save.isPending && !finalize.isPending;
 
   const handleUnmount = useEffectEvent(() => {
-    if (impression.text !== stored.text) onUnmountUnsaved(impression.text.trim());
+    if (impression.text !== stored.text) setUnsavedText(impression.text.trim());
     setDraft(undefined);
   });
   useEffect(() => () => handleUnmount(), []);
@@ -122,7 +116,7 @@ export function ImpressionEditor({ analysis, onUnmountUnsaved }: ImpressionEdito
           {analysis.has_changed_inputs && <Alert variant="warning">{t("changedInputs.title")}</Alert>}
         </ConfirmDialog>
       </div>
-      <UnsavedTextGuard when={isDirty} recordingId={analysis.recording_id} />
+      <UnsavedTextGuard when={isDirty} />
     </div>
   );
 }

@@ -1,4 +1,4 @@
-import { Suspense, useState, type ComponentProps } from "react";
+import { Suspense } from "react";
 import { useTranslation } from "react-i18next";
 import { AnalysisStatusBadge } from "@/components/analysis/AnalysisStatusBadge";
 import { createLazyComponent } from "@/components/feedback/lazyComponent";
@@ -29,7 +29,6 @@ interface ReportContentProps {
 /** The report on screen. Without `analysis`, it is the summary of `subject` and `recording` alone. */
 export function ReportContent({ subject, recording, values, analysis }: ReportContentProps) {
   const { t } = useTranslation("analysis");
-  const [unsavedText, setUnsavedText] = useState("");
   const report = analysis?.report;
 
   return (
@@ -57,28 +56,19 @@ export function ReportContent({ subject, recording, values, analysis }: ReportCo
             report={report}
           />
         ))}
-      {unsavedText && (
-        <UnsavedImpressionAlert
-          text={unsavedText}
-          analysis={analysis}
-          recordingId={recording.id}
-          onDiscard={() => setUnsavedText("")}
-        />
-      )}
-      {analysis?.status === "completed" && (
-        <ImpressionSection key={analysis.id} analysis={analysis} onUnmountUnsaved={setUnsavedText} />
-      )}
+      <UnsavedImpressionAlert analysis={analysis} />
+      {analysis?.status === "completed" && <ImpressionSection key={analysis.id} analysis={analysis} />}
     </div>
   );
 }
 
-function ImpressionSection({ analysis, onUnmountUnsaved }: ComponentProps<typeof ImpressionEditor>) {
+function ImpressionSection({ analysis }: { analysis: Analysis }) {
   const { t } = useTranslation("analysis");
   const isOwner = !useSubjectPaths().isRootConsole;
   return (
     <ReportSection id="report-impression" title={t("impression.title")}>
       {isOwner && !analysis.is_final ? (
-        <ImpressionEditor analysis={analysis} onUnmountUnsaved={onUnmountUnsaved} />
+        <ImpressionEditor analysis={analysis} />
       ) : (
         <SignedImpression analysis={analysis} />
       )}

@@ -7,7 +7,7 @@ import { selectImpression, useImpressionDraft } from "./ImpressionDraft";
 export function SignedImpression({ analysis }: { analysis: Analysis }) {
   const { t } = useTranslation("analysis");
   const { formatDateTime } = useDateFormat();
-  const [draft] = useImpressionDraft();
+  const { draft } = useImpressionDraft();
   const { finalization, addenda } = analysis;
 
   return (

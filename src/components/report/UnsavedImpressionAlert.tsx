@@ -4,20 +4,15 @@ import { Button } from "@/components/ui/button";
 import { Textarea } from "@/components/ui/textarea";
 import { scrollIntoView } from "@/lib/scrollIntoView";
 import type { Analysis } from "@/services/analyses";
+import { useImpressionDraft } from "./ImpressionDraft";
 import { UnsavedTextGuard } from "./UnsavedTextGuard";
 
-interface UnsavedImpressionAlertProps {
-  text: string;
-  analysis: Analysis | undefined;
-  recordingId: string;
-  onDiscard: () => void;
-}
-
-/** Shows the `text` of an editor that a finalization or a deletion has unmounted, unless `analysis` contains it. */
-export function UnsavedImpressionAlert({ text, analysis, recordingId, onDiscard }: UnsavedImpressionAlertProps) {
+/** Shows the text of an editor that a finalization or a deletion has unmounted, unless `analysis` contains it. */
+export function UnsavedImpressionAlert({ analysis }: { analysis?: Analysis }) {
   const { t } = useTranslation("analysis");
+  const { unsavedText, setUnsavedText } = useImpressionDraft();
   const storedEntries = analysis ? [analysis.impression, ...analysis.addenda] : [];
-  if (storedEntries.some((entry) => entry.text.trim() === text)) return null;
+  if (!unsavedText || storedEntries.some(({ text }) => text.trim() === unsavedText)) return null;
 
   return (
     <Alert ref={scrollIntoView} role="alert" variant="warning" title={t("impression.saveFailed")}>
@@ -26,12 +21,12 @@ export function UnsavedImpressionAlert({ text, analysis, recordingId, onDiscard 
         readOnly
         aria-label={t("impression.unsavedText.label")}
         className="my-3 [field-sizing:content]"
-        value={text}
+        value={unsavedText}
       />
-      <Button variant="outline" size="sm" onClick={onDiscard}>
+      <Button variant="outline" size="sm" onClick={() => setUnsavedText("")}>
         {t("impression.conflict.discard")}
       </Button>
-      <UnsavedTextGuard when recordingId={recordingId} />
+      <UnsavedTextGuard when />
     </Alert>
   );
 }

@@ -1,15 +1,13 @@
-import type { BlockerFunction } from "react-router-dom";
+import type { BlockerFunction, Location } from "react-router-dom";
 import { UnsavedChangesGuard } from "@/components/form/UnsavedChangesGuard";
 
-interface UnsavedTextGuardProps {
-  when: boolean;
-  recordingId: string;
-}
+const getRecordingId = ({ search }: Location) => new URLSearchParams(search).get("recording");
+
+const isLeavingRecording: BlockerFunction = ({ currentLocation, nextLocation }) =>
+  currentLocation.pathname !== nextLocation.pathname ||
+  getRecordingId(currentLocation) !== getRecordingId(nextLocation);
 
 /** Asks before a navigation to another page or another recording. A change of tab keeps the text. */
-export function UnsavedTextGuard({ when, recordingId }: UnsavedTextGuardProps) {
-  const shouldBlock: BlockerFunction = ({ currentLocation, nextLocation }) =>
-    currentLocation.pathname !== nextLocation.pathname ||
-    new URLSearchParams(nextLocation.search).get("recording") !== recordingId;
-  return <UnsavedChangesGuard when={when} shouldBlock={shouldBlock} />;
+export function UnsavedTextGuard({ when }: { when: boolean }) {
+  return <UnsavedChangesGuard when={when} shouldBlock={isLeavingRecording} />;
 }

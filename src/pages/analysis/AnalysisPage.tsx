@@ -6,13 +6,14 @@ import { PanelGroup } from "@/components/analysis/Panel";
 import { RecordingPanels } from "@/components/analysis/RecordingPanels";
 import { SubjectPanel } from "@/components/analysis/SubjectPanel";
 import { QueryBoundary } from "@/components/feedback/QueryBoundary";
+import { ImpressionDraftProvider } from "@/components/report/ImpressionDraft";
 import { SubjectBoundary } from "@/components/subjects/SubjectBoundary";
 import { SubjectStepper } from "@/components/subjects/SubjectStepper";
 import { Button } from "@/components/ui/button";
 import { PANEL_NAMES } from "@/hooks/useAnalysisParams";
 import { useIdParam } from "@/hooks/useIdParam";
 import { usePageTitle } from "@/hooks/usePageTitle";
-import { useSelectedRecording } from "@/hooks/useSelectedRecording";
+import { useSelectedRecordingId } from "@/hooks/useSelectedRecordingId";
 import { useSubjectLabels } from "@/hooks/useSubjectLabels";
 import { useSubjectPaths } from "@/hooks/useSubjectPaths";
 import { useSummaryText } from "@/hooks/useSummaryText";
@@ -66,7 +67,8 @@ interface AnalysisPanelsProps {
 function AnalysisPanels({ subject, recordings, analyses }: AnalysisPanelsProps) {
   const { formatName } = useSubjectLabels();
   const { formatRecording } = useSummaryText();
-  const recording = useSelectedRecording(recordings, analyses);
+  const recordingId = useSelectedRecordingId(recordings, analyses);
+  const recording = recordings.find(({ id }) => id === recordingId);
   const hasResults = recording !== undefined && !recording.unusable_reason;
 
   return (
@@ -75,16 +77,17 @@ function AnalysisPanels({ subject, recordings, analyses }: AnalysisPanelsProps) 
       names={hasResults ? PANEL_NAMES : ["subject", "results"]}
     >
       <SubjectPanel subject={subject} recordings={recordings} analyses={analyses} selectedRecording={recording} />
-      {hasResults ? (
-        <RecordingPanels
-          key={recording.id}
-          subject={subject}
-          recording={recording}
-          summary={analyses.find(({ recording_id }) => recording_id === recording.id)}
-        />
-      ) : (
-        <NoResultsPanel subject={subject} unusableReason={recording?.unusable_reason} />
-      )}
+      <ImpressionDraftProvider key={recordingId}>
+        {hasResults ? (
+          <RecordingPanels
+            subject={subject}
+            recording={recording}
+            summary={analyses.find(({ recording_id }) => recording_id === recording.id)}
+          />
+        ) : (
+          <NoResultsPanel subject={subject} unusableReason={recording?.unusable_reason} />
+        )}
+      </ImpressionDraftProvider>
     </PanelGroup>
   );
 }

@@ -5,10 +5,10 @@ import type { Recording } from "@/services/recordings";
 import { useAnalysisParams } from "./useAnalysisParams";
 
 /**
- * Returns the recording that the URL names. A URL without one is given the default, so that a refetch, a reload or
+ * Returns the recording ID that the URL names. A URL without one is given the default, so that a refetch, a reload or
  * the Back button never switches to another recording. `recordings` are sorted latest first.
  */
-export function useSelectedRecording(recordings: Recording[], analyses: AnalysisSummary[]): Recording | undefined {
+export function useSelectedRecordingId(recordings: Recording[], analyses: AnalysisSummary[]): string | undefined {
   const { recordingId, setRecordingId } = useAnalysisParams();
   const [defaultId] = useState(() => selectDefaultRecordingId(recordings, analyses));
   // Replacing the URL would cancel a pending navigation.
@@ -19,7 +19,7 @@ export function useSelectedRecording(recordings: Recording[], analyses: Analysis
     if (shouldStoreDefault && defaultId) storeRecordingId(defaultId);
   }, [shouldStoreDefault, defaultId]);
 
-  return recordings.find(({ id }) => id === (recordingId ?? defaultId));
+  return recordingId ?? defaultId;
 }
 
 /** Prefers the recording of an unfinished analysis, then the latest one that can be analyzed. */
