@@ -103,7 +103,7 @@ paths:
     post:
       operationId: checkLanguageModel
       tags: [prompts]
-      summary: Send the language model a minimal request.
+      summary: Test the connection to the language model and its context size.
       security: [{ rootSession: [] }]
       responses:
         "200":

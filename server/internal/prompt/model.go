@@ -3,6 +3,7 @@ package prompt
 import (
 	"context"
 	"errors"
+	"fmt"
 	"time"
 
 	"pado/internal/apperror"
@@ -25,7 +26,7 @@ func DescribeModel(model *llm.Client) *openapi.LanguageModel {
 	}
 }
 
-// CheckModel sends the model a minimal request, and returns how long the reply took.
+// CheckModel tests the connection to the model, and returns how long the reply took.
 func CheckModel(ctx context.Context, model *llm.Client) (time.Duration, error) {
 	if model == nil {
 		return 0, errNoModel
@@ -62,10 +63,10 @@ func GetModelErrorReason(err error) (reason openapi.ErrorReason, isModelError bo
 	}
 }
 
-// convertModelError turns an error of the model server into a refusal that tells root the cause.
+// convertModelError turns an error of the model server into a refusal that tells root and the log the cause.
 func convertModelError(err error) error {
 	if reason, isModelError := GetModelErrorReason(err); isModelError {
-		return apperror.New(openapi.CodeUnavailable, reason, apperror.Details{"cause": err.Error()})
+		return fmt.Errorf("%w: %w", apperror.New(openapi.CodeUnavailable, reason, apperror.Details{"cause": err.Error()}), err)
 	}
 	return err
 }
