@@ -12,7 +12,7 @@ const expectationsBySample = [
         "세타 파워 증가(두피 전체 평균 Z: 절대 파워 +1.75, 상대 파워 +2.29)",
       ],
       ["B", "; contrary: ", "; 반대 근거: "],
-      ["D", "advises against basing a diagnosis of ADHD on QEEG.", "(ADHD) 진단의 근거로 삼지 않도록 권고합니다."],
+      ["D", "Do not base a diagnosis of ADHD on this report.", "(ADHD) 진단의 근거로 삼지 마십시오."],
     ],
   ],
   [

@@ -217,7 +217,7 @@ components:
           uniqueItems: true
           items: { $ref: "#/components/schemas/MethodTopic" }
         guideline_conditions:
-          description: The conditions that this guideline says QEEG must not be used to diagnose.
+          description: The conditions in whose diagnosis this guideline limits the use of QEEG.
           type: array
           uniqueItems: true
           maxItems: 50

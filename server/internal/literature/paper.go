@@ -21,7 +21,7 @@ type Paper struct {
 	SourceBasis string    `json:"source_basis"`
 
 	MethodTopics []MethodTopic `json:"method_topics"`
-	// GuidelineConditions lists the conditions that the paper says QEEG must not be used to diagnose.
+	// GuidelineConditions lists the conditions in whose diagnosis the paper limits the use of QEEG.
 	GuidelineConditions []string      `json:"guideline_conditions"`
 	Associations        []Association `json:"associations"`
 }

@@ -71,6 +71,6 @@ var meaningByKey = map[report.Key]meaning{
 	report.KeyRepeatWithoutEyeMovement:   {mediumPriority, "Consider recording again with less eye movement."},
 	report.KeyRepeatAfterRest:            {mediumPriority, "Consider recording again after enough sleep."},
 	report.KeyRepeatLonger:               {mediumPriority, "Consider a longer recording."},
-	report.KeyGuidelineLimit:             {highPriority, "Guidelines say that QEEG must not be used to diagnose the topic."},
+	report.KeyGuidelineLimit:             {highPriority, "A guideline limits the use of QEEG for the topic. This report must not be used to diagnose it."},
 	report.KeyReadRawEEG:                 {highPriority, "QEEG does not replace reading the raw EEG."},
 }

@@ -60,6 +60,6 @@ test("the reason for citing a guideline names the condition", () => {
   const guidelineReport = createReport(createStatement({ key: "guideline_limit", parameters: { topic: ADHD } }));
 
   expect(englishText.formatCitationReason({ statement_id: "B1", stance: "background" }, guidelineReport)).toBe(
-    "Advises against basing a diagnosis of ADHD on QEEG",
+    "Limits the use of QEEG in diagnosing ADHD",
   );
 });
