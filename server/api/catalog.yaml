@@ -54,7 +54,7 @@ components:
       x-go-type-import: { path: pado/internal/catalog }
       required: [type, code]
       properties:
-        type: { type: string, enum: [condition, symptom, medication, state, artifact] }
+        type: { $ref: "#/components/schemas/TopicType" }
         code: { type: string }
     ClinicalData:
       description: >-

@@ -27,10 +27,10 @@ type DatabaseConfig struct {
 
 // JobsConfig limits background jobs.
 type JobsConfig struct {
-	Timeout     time.Duration `env:"JOB_TIMEOUT" envDefault:"5m"`
+	Timeout     time.Duration `env:"JOB_TIMEOUT" envDefault:"1m"`
 	MaxAttempts int           `env:"JOB_MAX_ATTEMPTS" envDefault:"3"`
 	// RescueAfter is how long after its start a job is taken to have lost its process.
-	RescueAfter time.Duration `env:"JOB_RESCUE_AFTER" envDefault:"6m"`
+	RescueAfter time.Duration `env:"JOB_RESCUE_AFTER" envDefault:"90s"`
 }
 
 // Config is the configuration of the server.

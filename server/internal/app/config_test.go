@@ -29,7 +29,7 @@ func TestInvalidVariableIsNamed(t *testing.T) {
 	cases := []struct{ name, value string }{
 		{"DATABASE_URL", ""},
 		{"UPLOAD_DIRECTORY", ""},
-		{"JOB_RESCUE_AFTER", "1m"},
+		{"JOB_RESCUE_AFTER", "59s"},
 		{"SECRET_KEY", "0123456789abcdef0123456789abcde"},
 		{"PUBLIC_URL", "http://pado.example.org"},
 		{"PUBLIC_URL", "http://localhost.example.org"},

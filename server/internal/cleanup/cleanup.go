@@ -44,6 +44,9 @@ func NewPeriodicJob() *river.PeriodicJob {
 	)
 }
 
+// Timeout replaces JOB_TIMEOUT, because the duration of the job grows with the number of stored files.
+func (w *Worker) Timeout(*river.Job[Args]) time.Duration { return interval }
+
 // Work implements river.Worker.
 func (w *Worker) Work(ctx context.Context, _ *river.Job[Args]) error {
 	return errors.Join(auth.DeleteExpiredRows(ctx, w.Pool), w.removeOrphanedFiles(ctx))
