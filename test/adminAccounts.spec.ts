@@ -1,19 +1,13 @@
 import type { Page } from "@playwright/test";
-import {
-  clickButton,
-  confirmEmail,
-  createEmail,
-  enterSentCode,
-  fillNewPassword,
-  fillProfile,
-} from "./fixtures/accounts";
+import { confirmEmail, createEmail, enterSentCode, fillNewPassword, fillProfile } from "./fixtures/accounts";
+import { getButton, pressAndConfirm } from "./fixtures/controls";
 import { expect, expectAccessible, test } from "./harness";
 
 async function submitAdminLogin(page: Page, { email, password }: { email: string; password: string }) {
   await expect(page.getByRole("heading", { name: "Admin login" })).toBeVisible();
   await page.getByLabel("E-mail").fill(email);
   await page.getByLabel("Password").fill(password);
-  await clickButton(page, "Send code");
+  await getButton(page, "Send code").click();
 }
 
 async function openAccount(page: Page, email: string) {
@@ -23,8 +17,7 @@ async function openAccount(page: Page, email: string) {
 }
 
 async function confirmAction(page: Page, name: string) {
-  await clickButton(page, name);
-  await page.getByRole("alertdialog").getByRole("button", { name }).click();
+  await pressAndConfirm(page, name);
   await expect(page.getByRole("alertdialog")).toBeHidden();
 }
 
@@ -35,7 +28,7 @@ test("a new admin logs in by password and code once a root has approved", async 
   await fillNewPassword(page, "Password", credentials.password);
   await fillProfile(page);
   await page.getByRole("checkbox", { name: "Agree to all" }).check();
-  await clickButton(page, "Send request");
+  await getButton(page, "Send request").click();
   await expect(page.getByText("Your request has been received")).toBeVisible();
   await page.getByRole("link", { name: "Admin login" }).click();
   await submitAdminLogin(page, credentials);
@@ -47,7 +40,7 @@ test("a new admin logs in by password and code once a root has approved", async 
 
   await submitAdminLogin(page, credentials);
   await enterSentCode(page, server, credentials.email);
-  await clickButton(page, "Log in");
+  await getButton(page, "Log in").click();
   await expect(page).toHaveURL("/qbb_admin/account");
 });
 
@@ -58,7 +51,7 @@ test("an admin login ends on the page that was requested", async ({ page, server
   await page.getByRole("link", { name: "Admin login" }).click();
   await submitAdminLogin(page, admin);
   await enterSentCode(page, server, admin.email);
-  await clickButton(page, "Log in");
+  await getButton(page, "Log in").click();
 
   await expect(page).toHaveURL("/qbb_admin/notice");
 });
@@ -72,7 +65,7 @@ test("a reload of the code page keeps the countdown of a resent code", async ({ 
   // By the server's clock, the resend interval has not passed.
   const json = { code: "true", timing: { expires_in_seconds: 300, resend_in_seconds: 30 } };
   await page.route("**/admin_logins/*/code", (route) => route.fulfill({ json }));
-  await clickButton(page, "Resend code");
+  await getButton(page, "Resend code").click();
   await page.getByRole("button", { name: "Resend in 30 s" }).waitFor();
 
   await page.reload();
@@ -83,13 +76,13 @@ test("a reload of the code page keeps the countdown of a resent code", async ({ 
 test("an admin verifies and edits their own profile", async ({ page, server, logInAs }) => {
   const { email } = await logInAs("admin");
   await page.goto("/qbb_admin/info");
-  await clickButton(page, "Send code");
+  await getButton(page, "Send code").click();
   await enterSentCode(page, server, email);
-  await clickButton(page, "Verify");
+  await getButton(page, "Verify").click();
 
   await page.getByRole("link", { name: "Edit" }).click();
   await fillProfile(page);
-  await clickButton(page, "Save");
+  await getButton(page, "Save").click();
 
   await expect(page).toHaveURL("/qbb_admin/info");
   await expect(page.getByText("Neurology")).toBeVisible();
@@ -117,8 +110,8 @@ test("a root changes an admin's role and deletes the account", async ({ page, lo
   await confirmAction(page, "Make root admin");
   await expect(page.getByText("Root admin", { exact: true })).toBeVisible();
 
-  await clickButton(page, "Delete");
+  await getButton(page, "Delete").click();
   await page.getByRole("textbox").fill(email);
-  await clickButton(page, "Delete permanently");
+  await getButton(page, "Delete permanently").click();
   await expect(page.getByRole("table")).not.toContainText(email);
 });

@@ -1,14 +1,5 @@
-import {
-  analyzeSample,
-  getAnswer,
-  getButton,
-  getRegion,
-  getTab,
-  pressAndConfirm,
-  registerSample,
-  showPrintLayout,
-  startAnalysis,
-} from "./fixtures/analyses";
+import { analyzeSample, getAnswer, registerSample, showPrintLayout, startAnalysis } from "./fixtures/analyses";
+import { getButton, getRegion, getTab, pressAndConfirm } from "./fixtures/controls";
 import { createFile, readSample, uploadRecording } from "./fixtures/recordings";
 import { createSubject, getSubject, saveClinicalData } from "./fixtures/subjects";
 import { expect, expectAccessible, test } from "./harness";

@@ -2,14 +2,12 @@ import {
   analyzeSample,
   copyReport,
   getAnswer,
-  getButton,
   getImpressionField,
-  getRegion,
-  pressAndConfirm,
   registerSample,
   showPrintLayout,
   startAnalysis,
 } from "./fixtures/analyses";
+import { getButton, getRegion, pressAndConfirm } from "./fixtures/controls";
 import { configureFakeModel } from "./fixtures/languageModel";
 import { readSample, uploadRecording } from "./fixtures/recordings";
 import { expect, expectAccessible, test } from "./harness";

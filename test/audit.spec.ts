@@ -1,5 +1,5 @@
-import { readFile } from "node:fs/promises";
 import { registerSample } from "./fixtures/analyses";
+import { downloadFile, getButton } from "./fixtures/controls";
 import { getSubject } from "./fixtures/subjects";
 import { expect, expectAccessible, test } from "./harness";
 
@@ -20,9 +20,8 @@ test("root finds who deleted a subject, and exports the event", async ({ page, l
   await expect(page.getByRole("row").last()).toContainText(user.email);
   await expectAccessible(page);
 
-  const download = page.waitForEvent("download");
-  await page.getByRole("button", { name: "Export CSV" }).click();
-  const lines = (await readFile(await (await download).path(), "utf8")).trim().split("\r\n");
+  const { content } = await downloadFile(getButton(page, "Export CSV"));
+  const lines = content.toString().trim().split("\r\n");
   expect(lines).toHaveLength(2);
   expect(lines[1]).toContain(`${user.email},delete,subject,${subject.id},,${subject.id},${subjectCode}`);
 });

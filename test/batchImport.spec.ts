@@ -1,8 +1,8 @@
-import { readFile } from "node:fs/promises";
 import type { Page, Route } from "@playwright/test";
+import { downloadFile, getButton, selectOption } from "./fixtures/controls";
 import { createImportTable } from "./fixtures/importRows";
 import { createFile, readSample } from "./fixtures/recordings";
-import { createDraft, selectOption } from "./fixtures/subjects";
+import { createDraft } from "./fixtures/subjects";
 import { expect, expectAccessible, test } from "./harness";
 
 /** Returns a copy of a sample export whose content is unique to `name`. */
@@ -28,11 +28,9 @@ test("the template imports as one subject with two visits, beside an open draft"
   const { api } = await logInAs("user");
   await createDraft(api);
   await page.goto("/patient/import");
-  const downloadEvent = page.waitForEvent("download");
-  await page.getByRole("button", { name: "Download the template" }).click();
-  const template = await readFile(await (await downloadEvent).path());
+  const template = await downloadFile(getButton(page, "Download the template"));
 
-  await chooseSources(page, template, ["P001_1.tdt", "P001_2.tdt"].map(createExport));
+  await chooseSources(page, template.content, ["P001_1.tdt", "P001_2.tdt"].map(createExport));
   await expect(getRow(page, 3)).toContainText(/Ready.*Methylphenidate 18 mg/);
   expect((await api.get("/subjects?search=P001")).items).toEqual([]);
   await importSubjects(page, 1);

@@ -1,4 +1,5 @@
 import type { Page } from "@playwright/test";
+import { selectOption } from "./fixtures/controls";
 import {
   addClinicalEntry,
   addFollowUpVisit,
@@ -8,7 +9,6 @@ import {
   registerSubject,
   saveClinicalData,
   saveStep,
-  selectOption,
 } from "./fixtures/subjects";
 import { expect, expectAccessible, test, type Api } from "./harness";
 

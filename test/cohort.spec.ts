@@ -1,7 +1,6 @@
-import { readFile } from "node:fs/promises";
 import type { Locator, Page } from "@playwright/test";
 import Papa from "papaparse";
-import { getRegion } from "./fixtures/analyses";
+import { downloadFile, getButton, getRegion } from "./fixtures/controls";
 import { createRecording, readSample } from "./fixtures/recordings";
 import type { SubjectOverrides } from "./fixtures/subjects";
 import { expect, expectAccessible, test, type Api } from "./harness";
@@ -113,11 +112,9 @@ test("the export has the rows of the filtered group", async ({ page, logInAs }) 
 
   await page.getByRole("button", { name: "Export CSV" }).click();
   await expectAccessible(page);
-  const downloadEvent = page.waitForEvent("download");
-  await page.getByRole("button", { name: "Download" }).click();
+  const { content } = await downloadFile(getButton(page, "Download"));
 
-  const content = await readFile(await (await downloadEvent).path(), "utf8");
-  expect(Papa.parse(content, { header: true, skipEmptyLines: true }).data).toMatchObject([
+  expect(Papa.parse(content.toString(), { header: true, skipEmptyLines: true }).data).toMatchObject([
     { study_code: "'=1+1", absolute_power_theta_Fz: "4" },
     { study_code: "", absolute_power_theta_Fz: "-1" },
   ]);

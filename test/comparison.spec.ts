@@ -1,7 +1,8 @@
-import { getButton, getRegion, showPrintLayout } from "./fixtures/analyses";
+import { showPrintLayout } from "./fixtures/analyses";
+import { getButton, getRegion, selectOption } from "./fixtures/controls";
 import { formatSigned, readAbsolutePowerZScores, removeChannels } from "./fixtures/qeegFigures";
 import { createRecording, readSample, uploadRecording } from "./fixtures/recordings";
-import { addFollowUpVisit, getSubject, saveClinicalData, selectOption } from "./fixtures/subjects";
+import { addFollowUpVisit, getSubject, saveClinicalData } from "./fixtures/subjects";
 import { expect, expectAccessible, test } from "./harness";
 
 const THETA_FINDING_CHANNELS = ["Fp1", "Fp2", "F7", "F3", "Fz", "F4", "F8", "C3", "Cz", "C4"];

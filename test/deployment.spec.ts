@@ -1,4 +1,5 @@
-import { analyzeSample, getImpressionField, getTab } from "./fixtures/analyses";
+import { analyzeSample, getImpressionField } from "./fixtures/analyses";
+import { getTab } from "./fixtures/controls";
 import { expect, test } from "./harness";
 
 /** Answers the open document's requests for further chunks with 404, as the server does after a deployment. */

@@ -1,6 +1,5 @@
 import {
   agreeToTerms,
-  clickButton,
   confirmEmail,
   createEmail,
   createIdentity,
@@ -8,6 +7,7 @@ import {
   fillProfile,
   submitEasyLogin,
 } from "./fixtures/accounts";
+import { getButton } from "./fixtures/controls";
 import { expect, expectAccessible, test } from "./harness";
 
 test("a first Google login goes through terms and details, without a code", async ({ page }) => {
@@ -17,7 +17,7 @@ test("a first Google login goes through terms and details, without a code", asyn
   await submitEasyLogin(page, "Google", identity);
   await agreeToTerms(page);
   await fillProfile(page);
-  await clickButton(page, "Create account");
+  await getButton(page, "Create account").click();
   await submitEasyLogin(page, "Google", identity);
 
   await expect(page).toHaveURL("/home");
@@ -30,7 +30,7 @@ test("a first Kakao login without an address confirms one by code", async ({ pag
   await agreeToTerms(page);
   await confirmEmail(page, server, createEmail());
   await fillProfile(page);
-  await clickButton(page, "Create account");
+  await getButton(page, "Create account").click();
 
   await expect(page.getByText("Your account is ready")).toBeVisible();
 });
@@ -44,10 +44,10 @@ test("an existing account is connected by code, and the requested page opens", a
   await page.goto("/board/notice");
 
   await submitEasyLogin(page, "Google", createIdentity(email));
-  await clickButton(page, "Send code");
+  await getButton(page, "Send code").click();
   await enterSentCode(page, server, email);
   await expectAccessible(page);
-  await clickButton(page, "Connect and log in");
+  await getButton(page, "Connect and log in").click();
 
   await expect(page).toHaveURL("/board/notice");
 });

@@ -1,6 +1,7 @@
 import type { Page } from "@playwright/test";
 import { getAnswer } from "./fixtures/analyses";
-import { createSubject, getSubject, registerSubject, saveStep, selectOption } from "./fixtures/subjects";
+import { selectOption } from "./fixtures/controls";
+import { createSubject, getSubject, registerSubject, saveStep } from "./fixtures/subjects";
 import { expect, expectAccessible, test } from "./harness";
 
 const getSubjectLinks = (page: Page) => page.getByRole("main").getByRole("link", { name: /^[A-Z]{2,4}( \(S-\d+\))?$/ });

@@ -1,4 +1,5 @@
-import { getAnswer, getButton } from "./fixtures/analyses";
+import { getAnswer } from "./fixtures/analyses";
+import { getButton } from "./fixtures/controls";
 import { expect, test } from "./harness";
 
 const TEXTS = {

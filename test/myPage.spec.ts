@@ -1,4 +1,5 @@
-import { clickButton, fillNewPassword, fillProfile, verifySession } from "./fixtures/accounts";
+import { fillNewPassword, fillProfile, verifySession } from "./fixtures/accounts";
+import { getButton } from "./fixtures/controls";
 import { logOut, submitLogin } from "./fixtures/login";
 import { createDraft } from "./fixtures/subjects";
 import { test as base, expect, expectAccessible, type Account } from "./harness";
@@ -18,7 +19,7 @@ test("editing asks for the name, profession and major", async ({ page }) => {
   await page.goto("/mypage/modify");
   await page.getByLabel("Name", { exact: true }).fill(" ");
 
-  await clickButton(page, "Save");
+  await getButton(page, "Save").click();
 
   await expect(page.getByRole("alert")).toHaveText([
     "Please enter your name.",
@@ -32,7 +33,7 @@ test("a half-typed birth date is refused, not dropped", async ({ page }) => {
   await fillProfile(page);
   await page.getByLabel("Birth date").pressSequentially("12");
 
-  await clickButton(page, "Save");
+  await getButton(page, "Save").click();
 
   await expect(page.getByLabel("Birth date")).toHaveAccessibleDescription("This value is not valid.");
 });
@@ -43,7 +44,7 @@ test("an access key that expires while the form is open is reissued unnoticed", 
   await page.getByLabel("Birth date").fill("1985-03-14");
   await page.request.post(`${server.toolsUrl}/accounts/${user.id}/expire_access_keys`, { failOnStatusCode: true });
 
-  await Promise.all([page.waitForResponse(/access_key_reissue/), clickButton(page, "Save")]);
+  await Promise.all([page.waitForResponse(/access_key_reissue/), getButton(page, "Save").click()]);
 
   await expect(page.getByRole("definition")).toContainText(["홍길동", "Physician", "Neurology", "Mar 14, 1985"]);
 });
@@ -54,7 +55,7 @@ test("a refused edit says so and keeps the input", async ({ page, user }) => {
   const profile = { name: "Other tab", contact: "", profession: "Nurse", major: "Nursing", locale: "en" };
   await user.api.put("/info/account", { profile, version: 1 });
 
-  await clickButton(page, "Save");
+  await getButton(page, "Save").click();
 
   await expect(page.getByRole("alert")).toContainText("Edit failed.");
   await expect(page.getByLabel("Major")).toHaveValue("Neurology");
@@ -62,10 +63,10 @@ test("a refused edit says so and keeps the input", async ({ page, user }) => {
 
 test("a changed password opens the account", async ({ page, user }) => {
   await page.goto("/mypage");
-  await clickButton(page, "Change password");
+  await getButton(page, "Change password").click();
   await page.getByLabel("Current password").fill(user.password);
   await fillNewPassword(page, "New password", "a new password");
-  await clickButton(page, "Save");
+  await getButton(page, "Save").click();
   await expect(page.getByText("Your new password has been saved.")).toBeVisible();
 
   await logOut(page);
@@ -77,14 +78,14 @@ test("a changed password opens the account", async ({ page, user }) => {
 test("deletion gives the counts and needs the account's address", async ({ page, user }) => {
   await createDraft(user.api);
   await page.goto("/mypage");
-  await clickButton(page, "Delete my account");
+  await getButton(page, "Delete my account").click();
   const dialog = page.getByRole("alertdialog");
   await expect(dialog.getByRole("definition")).toHaveText(["1", "0", "0", "0"]);
   await expect(dialog.getByRole("button", { name: "Delete permanently" })).toBeDisabled();
   await expectAccessible(page);
 
   await dialog.getByRole("textbox").fill(user.email.toUpperCase());
-  await clickButton(page, "Delete permanently");
+  await getButton(page, "Delete permanently").click();
 
   await submitLogin(page, user);
   await expect(page.getByRole("alert")).toHaveText("Login information does not match.");
@@ -93,12 +94,12 @@ test("deletion gives the counts and needs the account's address", async ({ page,
 test("a failed deletion says so", async ({ page, user, allowBrowserError }) => {
   allowBrowserError(/net::ERR_FAILED/);
   await page.goto("/mypage");
-  await clickButton(page, "Delete my account");
+  await getButton(page, "Delete my account").click();
   await page.getByRole("textbox").fill(user.email);
   await expect(page.getByRole("button", { name: "Delete permanently" })).toBeEnabled();
   await page.route("**/info/deletion", (route) => route.abort());
 
-  await clickButton(page, "Delete permanently");
+  await getButton(page, "Delete permanently").click();
 
   await expect(page.getByRole("alert")).toContainText("Withdrawal failed.");
 });

@@ -1,5 +1,5 @@
-import { readFile } from "node:fs/promises";
 import { ACTIVE_MARKUP, createNotice } from "./fixtures/boards";
+import { downloadFile } from "./fixtures/controls";
 import { createFile } from "./fixtures/recordings";
 import { expect, expectAccessible, test } from "./harness";
 
@@ -23,12 +23,9 @@ test("an admin publishes a notice, and a user opens it from home and downloads i
   await page.getByRole("link", { name: "주파수 대역 안내" }).click();
   await expect(page.getByText("세타와 알파는 4~8 Hz 및 8~12 Hz")).toBeVisible();
   await expect(page.getByText("1 view")).toBeVisible();
-  const downloadEvent = page.waitForEvent("download");
-  await page.getByRole("button", { name: "Download" }).click();
+  const file = await downloadFile(page.getByRole("button", { name: "Download" }));
 
-  const download = await downloadEvent;
-  expect(download.suggestedFilename()).toBe("대역 안내 (최종).html");
-  expect(await readFile(await download.path(), "utf8")).toBe(ACTIVE_MARKUP);
+  expect(file).toEqual({ name: "대역 안내 (최종).html", content: Buffer.from(ACTIVE_MARKUP) });
 });
 
 test("markup in a notice stays text, and no image is loaded", async ({ page, logInAs }) => {

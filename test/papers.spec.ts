@@ -1,14 +1,10 @@
-import type { Locator, Page } from "@playwright/test";
+import type { Page } from "@playwright/test";
 import { analyzeSample } from "./fixtures/analyses";
+import { selectOption } from "./fixtures/controls";
 import { createPaper } from "./fixtures/reports";
 import { expect, expectAccessible, test } from "./harness";
 
 const UPDATE_NOTICE = "Reference update in progress. Please try again in 5 to 10 minutes.";
-
-async function selectOption(scope: Locator, label: string, optionName: string) {
-  await scope.getByRole("combobox", { name: label, exact: true }).click();
-  await scope.page().getByRole("option", { name: optionName, exact: true }).click();
-}
 
 async function importFile(page: Page, content: string) {
   await page.goto("/qbb_admin/paper");

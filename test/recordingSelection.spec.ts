@@ -5,11 +5,10 @@ import {
   deferResponse,
   getAnalysis,
   getAnswer,
-  getButton,
   getImpressionField,
-  getRegion,
   showPrintLayout,
 } from "./fixtures/analyses";
+import { getButton, getRegion } from "./fixtures/controls";
 import { readSample, uploadRecording } from "./fixtures/recordings";
 import { expect, test } from "./harness";
 

@@ -1,6 +1,6 @@
-import { readFile } from "node:fs/promises";
 import type { Page } from "@playwright/test";
 import { analyzeSample } from "./fixtures/analyses";
+import { downloadFile, getButton } from "./fixtures/controls";
 import { chooseFile, createFile, createRecording, readSample, uploadRecording } from "./fixtures/recordings";
 import { addFollowUpVisit, createSubject } from "./fixtures/subjects";
 import { expect, expectAccessible, test, type Api } from "./harness";
@@ -193,10 +193,9 @@ for (const [description, file] of [
     await expect(page.getByRole("cell")).toHaveText(["채널", "Theta", "F3;F4", "1,5"]);
     await expectAccessible(page);
 
-    const downloadEvent = page.waitForEvent("download");
-    await page.getByRole("button", { name: `Download ${file.name}` }).click();
+    const { content } = await downloadFile(getButton(page, `Download ${file.name}`));
 
-    expect(await readFile(await (await downloadEvent).path())).toEqual(file.buffer);
+    expect(content).toEqual(file.buffer);
   });
 }
 

@@ -1,4 +1,5 @@
-import { analyzeSample, getAnswer, getButton, getImpressionField, getRegion, getTab } from "./fixtures/analyses";
+import { analyzeSample, getAnswer, getImpressionField } from "./fixtures/analyses";
+import { getButton, getRegion, getTab } from "./fixtures/controls";
 import { expect, expectAccessible, test } from "./harness";
 
 test("the summary has a card for each finding, with its grade and artifact flag", async ({ page, logInAs }) => {

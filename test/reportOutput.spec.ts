@@ -1,4 +1,3 @@
-import { readFile } from "node:fs/promises";
 import { extractText } from "unpdf";
 import {
   analyzeRecording,
@@ -6,11 +5,10 @@ import {
   copyReport,
   finalizeAnalysis,
   getAnswer,
-  getButton,
   getImpressionField,
-  getTab,
   showPrintLayout,
 } from "./fixtures/analyses";
+import { downloadFile, getButton, getTab } from "./fixtures/controls";
 import { readSample, uploadRecording } from "./fixtures/recordings";
 import { saveClinicalData } from "./fixtures/subjects";
 import { expect, test } from "./harness";
@@ -190,7 +188,7 @@ test("the print of a recording without a report is reported to the audit log", a
 });
 
 test("the CSV has a row for each of the 7,030 z-scores", async ({ page }) => {
-  const [download] = await Promise.all([page.waitForEvent("download"), getButton(page, "Values CSV").click()]);
-  const rows = (await readFile(await download.path(), "utf8")).trimEnd().split("\n");
+  const { content } = await downloadFile(getButton(page, "Values CSV"));
+  const rows = content.toString().trimEnd().split("\n");
   expect(rows).toHaveLength(1 + 7030);
 });

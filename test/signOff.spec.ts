@@ -1,14 +1,5 @@
-import {
-  analyzeSample,
-  copyReport,
-  deferResponse,
-  finalizeAnalysis,
-  getButton,
-  getImpressionField,
-  getRegion,
-  getTab,
-  pressAndConfirm,
-} from "./fixtures/analyses";
+import { analyzeSample, copyReport, deferResponse, finalizeAnalysis, getImpressionField } from "./fixtures/analyses";
+import { getButton, getRegion, getTab, pressAndConfirm } from "./fixtures/controls";
 import { expect, expectAccessible, test } from "./harness";
 
 const IMPRESSION = "Frontal theta excess.\n<b>Review</b> the raw EEG.";

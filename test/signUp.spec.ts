@@ -1,11 +1,5 @@
-import {
-  agreeToTerms,
-  clickButton,
-  confirmEmail,
-  createEmail,
-  fillNewPassword,
-  fillProfile,
-} from "./fixtures/accounts";
+import { agreeToTerms, confirmEmail, createEmail, fillNewPassword, fillProfile } from "./fixtures/accounts";
+import { getButton } from "./fixtures/controls";
 import { submitLogin } from "./fixtures/login";
 import { expect, expectAccessible, test } from "./harness";
 
@@ -21,7 +15,7 @@ test("a visitor signs up in three steps and logs in", async ({ page, server }) =
   await fillNewPassword(page, "Password", PASSWORD);
   await fillProfile(page);
   await expectAccessible(page);
-  await clickButton(page, "Create account");
+  await getButton(page, "Create account").click();
 
   await expect(page.getByText("Your account is ready")).toBeVisible();
   await expectAccessible(page);
@@ -35,7 +29,7 @@ test("sign-up needs all three consents", async ({ page }) => {
   await page.getByRole("checkbox", { name: "Agree to all" }).check();
   await page.getByRole("checkbox", { name: "data use policy" }).uncheck();
 
-  await clickButton(page, "Next");
+  await getButton(page, "Next").click();
 
   await expect(page.getByRole("alert")).toHaveText("You cannot sign up unless you agree to all the terms.");
 });
@@ -56,7 +50,7 @@ test("a mistyped password confirmation is refused", async ({ page }) => {
   await page.getByLabel("Password", { exact: true }).fill(PASSWORD);
   await page.getByLabel("Confirm password").fill("a new passwork");
 
-  await clickButton(page, "Create account");
+  await getButton(page, "Create account").click();
 
   await expect(page.getByLabel("Confirm password")).toHaveAccessibleDescription("The passwords do not match.");
 });
@@ -75,7 +69,7 @@ test("a policy link asks before it discards the details", async ({ page }) => {
 test("a policy can be read without leaving the terms", async ({ page }) => {
   await page.goto("/auth/signup/terms");
 
-  await clickButton(page, "Read: Privacy policy");
+  await getButton(page, "Read: Privacy policy").click();
 
   await expect(page.getByRole("dialog")).toContainText("Uploaded files are kept unchanged.");
   await expectAccessible(page);
@@ -87,7 +81,7 @@ test("a forgotten password is reset by code", async ({ page, server, createAccou
 
   await confirmEmail(page, server, email);
   await fillNewPassword(page, "New password", PASSWORD);
-  await clickButton(page, "Set new password");
+  await getButton(page, "Set new password").click();
 
   await expect(page.getByRole("heading", { name: "Log in to Pado" })).toBeVisible();
   await submitLogin(page, { email, password: PASSWORD });

@@ -1,4 +1,5 @@
-import { analyzeSample, getAnswer, getButton } from "./fixtures/analyses";
+import { analyzeSample, getAnswer } from "./fixtures/analyses";
+import { getButton } from "./fixtures/controls";
 import { expect, test } from "./harness";
 
 /** Each subject has ADHD and takes alprazolam. An expectation is a question, an English phrase and a Korean phrase. */

@@ -1,4 +1,4 @@
-import { getButton } from "./fixtures/analyses";
+import { getButton } from "./fixtures/controls";
 import {
   formatSigned,
   getTooltip,

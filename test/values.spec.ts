@@ -1,5 +1,5 @@
+import { selectOption } from "./fixtures/controls";
 import { openLeftTemporalDelta, removePosteriorChannels } from "./fixtures/qeegFigures";
-import { selectOption } from "./fixtures/subjects";
 import { expect, expectAccessible, test } from "./harness";
 
 const getTable = (page) => page.getByRole("table", { name: "Z-scores", exact: true });

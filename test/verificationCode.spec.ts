@@ -1,10 +1,11 @@
 import type { Page } from "@playwright/test";
-import { clickButton, createEmail, readCode } from "./fixtures/accounts";
+import { createEmail, readCode } from "./fixtures/accounts";
+import { getButton } from "./fixtures/controls";
 import { expect, test } from "./harness";
 
 async function openVerifyPageAndSendCode(page: Page) {
   await page.goto("/mypage");
-  await clickButton(page, "Send code");
+  await getButton(page, "Send code").click();
   await expect(page.getByText("The code expires in")).toBeVisible();
 }
 
@@ -28,12 +29,12 @@ test("typing after an incorrect code replaces all of it", async ({ page, server,
   const code = await readCode(server, email);
 
   await page.getByLabel("Verification code").fill(code === "000000" ? "111111" : "000000");
-  await clickButton(page, "Verify");
+  await getButton(page, "Verify").click();
   await expect(page.getByRole("alert")).toHaveText("The code is incorrect.");
 
   await expect(page.getByLabel("Verification code")).toHaveJSProperty("selectionStart", 0);
   await page.keyboard.type(code);
-  await clickButton(page, "Verify");
+  await getButton(page, "Verify").click();
   await expect(page).toHaveURL("/mypage");
 });
 
@@ -60,7 +61,7 @@ test("an expired code is reported once, after the server has refused it too", as
   await page.route("**/info/verify", (route) => route.fulfill({ status: 422, json }));
 
   await page.getByLabel("Verification code").fill("000000");
-  await clickButton(page, "Verify");
+  await getButton(page, "Verify").click();
 
   await expect(page.getByLabel("Verification code")).toHaveAttribute("aria-invalid", "true");
   await expect(page.getByText("The code has expired.")).toHaveCount(1);
@@ -72,7 +73,7 @@ for (const domain of ["refused.test", "silent.test"]) {
     await page.goto("/auth/password/reset");
     await page.getByLabel("E-mail").fill(createEmail(domain));
 
-    await clickButton(page, "Send code");
+    await getButton(page, "Send code").click();
 
     await expect(page.getByRole("alert")).toHaveText("The code could not be sent. Please resend it.", {
       timeout: 15_000,

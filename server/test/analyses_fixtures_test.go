@@ -110,10 +110,3 @@ func listNarrativeStatuses(analysis openapi.Analysis) []string {
 	}
 	return statuses
 }
-
-// waitForRow waits until from, a table name with a WHERE clause, has a row.
-func waitForRow(t *testing.T, server *harness.Server, from string, arguments ...any) {
-	t.Helper()
-	require.Eventually(t, func() bool { return server.CountRows(from, arguments...) > 0 },
-		analysisWaitTimeout, analysisPollInterval, "expected a row in %s", from)
-}

@@ -21,7 +21,7 @@ func runReconcileJob(t *testing.T, server *harness.Server) {
 	t.Helper()
 	inserted, err := server.Jobs.Insert(t.Context(), analysis.ReconcileArgs{}, nil)
 	require.NoError(t, err)
-	waitForRow(t, server, "river_job WHERE id = $1 AND state = 'completed'", inserted.Job.ID)
+	server.WaitForRow("river_job WHERE id = $1 AND state = 'completed'", inserted.Job.ID)
 }
 
 func TestRemovalCancelsModelRequestOfAnotherProcess(t *testing.T) {
@@ -47,7 +47,7 @@ func TestRemovedAnalysisSendsNoFurtherModelRequest(t *testing.T) {
 
 	user.Delete(getAnalysisPath(blocked.ID)).RequireSuccess()
 
-	waitForRow(t, server, `river_job WHERE args ->> 'question' = 'D' AND state = 'completed'`)
+	server.WaitForRow(`river_job WHERE args ->> 'question' = 'D' AND state = 'completed'`)
 	assert.Len(t, server.Model.ListRequestBodies(), 1)
 }
 
@@ -59,7 +59,7 @@ func TestReportIsWrittenWhileModelIsBusy(t *testing.T) {
 
 	started := decodeAnalysis(postAnalysis(user, createAnalyzableRecording(user, 1).ID))
 
-	waitForRow(t, server, "analyses WHERE id = $1 AND report IS NOT NULL", started.ID)
+	server.WaitForRow("analyses WHERE id = $1 AND report IS NOT NULL", started.ID)
 	assert.Len(t, getAnalysis(user, started.ID).Report.Answers, 4)
 	assert.Equal(t, 1, server.Model.CountActiveRequests())
 }
@@ -87,7 +87,7 @@ func TestAnotherProcessResumesAnalysisAfterShutdown(t *testing.T) {
 			first.Stop()
 			second := harness.StartServerWith(t, harness.Options{Peer: first, HasModel: hasModel})
 
-			waitForRow(t, second, "analyses WHERE status = 'completed'")
+			second.WaitForRow("analyses WHERE status = 'completed'")
 			assert.Equal(t, 4, second.CountRows("narratives WHERE status = $1", expectedStatus))
 		})
 	}
@@ -157,7 +157,7 @@ func TestJobDoesNotDeadlockWithSubjectDeletion(t *testing.T) {
 	err := pgx.BeginFunc(t.Context(), server.Pool, func(tx pgx.Tx) error {
 		require.NoError(t, database.ExecOne(t.Context(), tx, `SELECT FROM subjects FOR UPDATE`))
 		job.Go(func() error { return analysis.WriteReport(t.Context(), server.Pool, server.Jobs, pending) })
-		waitForRow(t, server, "pg_stat_activity WHERE datname = current_database() AND wait_event_type = 'Lock'")
+		server.WaitForBlockedQuery("subjects")
 		return database.ExecOne(t.Context(), tx, `DELETE FROM subjects`)
 	})
 

@@ -1,8 +1,6 @@
 package test
 
 import (
-	"bytes"
-	"encoding/csv"
 	"net/netip"
 	"net/url"
 	"strings"
@@ -31,13 +29,8 @@ func summarizeAuditPage(page openapi.AuditEventListResponse) []string {
 	return summaries
 }
 
-func downloadAuditRecords(t *testing.T, root *harness.Client, query string) [][]string {
-	t.Helper()
-	content, hasByteOrderMark := bytes.CutPrefix(root.Get(auditEventsPath+"/export?"+query).Body, []byte("\uFEFF"))
-	require.True(t, hasByteOrderMark)
-	records, err := csv.NewReader(bytes.NewReader(content)).ReadAll()
-	require.NoError(t, err)
-	return records
+func downloadAuditRecords(root *harness.Client, query string) [][]string {
+	return root.Get(auditEventsPath + "/export?" + query).DecodeCSV()
 }
 
 func TestAuditLogFiltersApplyToTheListAndTheExport(t *testing.T) {
@@ -71,7 +64,7 @@ func TestAuditLogFiltersApplyToTheListAndTheExport(t *testing.T) {
 
 		assert.Equal(t, expected, summarizeAuditPage(page), query)
 		assert.Equal(t, len(expected), page.TotalCount, query)
-		assert.Len(t, downloadAuditRecords(t, root, query), 1+len(expected), query)
+		assert.Len(t, downloadAuditRecords(root, query), 1+len(expected), query)
 	}
 }
 
@@ -107,7 +100,7 @@ func TestAuditLogCountsAWindowFromEachPage(t *testing.T) {
 	assert.Equal(t, 600, secondPage.TotalCount)
 	assert.False(t, secondPage.IsCountPartial)
 	assert.Equal(t, firstPage.Items[99].ID-1, secondPage.Items[0].ID)
-	assert.Len(t, downloadAuditRecords(t, root, "action=view"), 601)
+	assert.Len(t, downloadAuditRecords(root, "action=view"), 601)
 }
 
 func TestAuditExportIsAuditedAndKeepsNamesAsText(t *testing.T) {
@@ -116,7 +109,7 @@ func TestAuditExportIsAuditedAndKeepsNamesAsText(t *testing.T) {
 	root := server.NewAccount(openapi.RoleRoot)
 	server.Exec(`UPDATE users SET name = '=1+1, "김"' WHERE id = $1`, root.Actor.UserID)
 
-	records := downloadAuditRecords(t, root, "target_type=audit_log")
+	records := downloadAuditRecords(root, "target_type=audit_log")
 
 	require.Len(t, records, 2)
 	assert.Equal(t, "event_id,created_at,actor_id,actor_name,actor_email,action,target_type,target_id,target_label,subject_id,subject_code,ip_address",

@@ -34,9 +34,9 @@ func TestCohortMeansEqualThoseOfBothExports(t *testing.T) {
 	createRecording(user, mustReadSample("frontal_theta")) // eyes open, unlike the others
 	postRecording(user, createRecording(user, mustReadSample("left_temporal_delta")).SubjectID, "earlier.tdt", mustReadSample("no_findings")).RequireSuccess()
 
-	wideRows := exportCohort(t, user, "format=wide", "")
+	wideRows := exportCohort(user, "format=wide", "")
 	longCells := map[string][]string{}
-	for _, row := range exportCohort(t, user, "format=long", "") {
+	for _, row := range exportCohort(user, "format=long", "") {
 		name := row["measure"] + "_" + row["band"] + "_" + row["channel_1"] + row["channel_2"]
 		longCells[name] = append(longCells[name], row["z_score"])
 	}
@@ -66,7 +66,7 @@ func TestCohortExportsDescribeEachRecording(t *testing.T) {
 		"warnings": "age_mismatch|distant_visit|short_recording", "artifact_flags": "eye_movement|muscle",
 	}
 
-	wideRow, longRow := exportCohort(t, user, "format=wide", "")[0], exportCohort(t, user, "format=long", "")[7029]
+	wideRow, longRow := exportCohort(user, "format=wide", "")[0], exportCohort(user, "format=long", "")[7029]
 
 	require.Subset(t, longRow, expectedCells)
 	require.Subset(t, wideRow, expectedCells)
@@ -83,7 +83,7 @@ func TestCohortExportsKeepFormulasAsTextAndNegativeZScoresAsNumbers(t *testing.T
 	createCohortSubject(user, newNamedSubjectInput("KIM", "=1+1"), newClinicalData(), content)
 
 	for options, zScoreColumn := range map[string]string{"format=wide": "absolute_power_delta_Fp1", "format=long": "z_score"} {
-		row := exportCohort(t, user, options, "")[0]
+		row := exportCohort(user, options, "")[0]
 
 		require.Subset(t, row, map[string]string{"study_code": "'=1+1", "reference": "'=A1", zScoreColumn: "-0.526635"})
 	}
@@ -112,7 +112,7 @@ func TestCohortExportRanksEarlierRecordingsOnRequest(t *testing.T) {
 	subjectID := createRecording(user, mustReadSample("frontal_theta_followup")).SubjectID
 	postRecording(user, subjectID, "baseline.tdt", mustReadSample("frontal_theta")).RequireSuccess()
 
-	rows := exportCohort(t, user, "format=wide&include_earlier=true", "")
+	rows := exportCohort(user, "format=wide&include_earlier=true", "")
 
 	require.Equal(t, []string{"1", "2"}, listCSVColumn(rows, "recency_rank"))
 	require.Equal(t, []string{"2.864635", frontalThetaAtFz}, listCSVColumn(rows, "absolute_power_theta_Fz"))
@@ -124,7 +124,7 @@ func TestCohortViewsAndExportsAreAudited(t *testing.T) {
 	user := server.NewUser()
 
 	getCohort(user, "")
-	exportCohort(t, user, "format=wide", "")
+	exportCohort(user, "format=wide", "")
 
 	for _, action := range []string{"view", "export"} {
 		require.Equal(t, 1, server.CountRows(`audit_events WHERE target_type = 'cohort' AND action = $1 AND actor_id = $2`, action, user.Actor.UserID))
@@ -138,7 +138,7 @@ func TestCohortExportIsAuditedForEachExportedSubject(t *testing.T) {
 	latest := createRecording(user, mustReadSample("frontal_theta_followup"))
 	postRecording(user, latest.SubjectID, "baseline.tdt", mustReadSample("frontal_theta")).RequireSuccess()
 
-	exportCohort(t, user, "format=wide", "")
+	exportCohort(user, "format=wide", "")
 
 	const exportEvents = `audit_events WHERE action = 'export' AND subject_id = $1`
 	require.Equal(t, 1, server.CountRows(exportEvents, latest.SubjectID))

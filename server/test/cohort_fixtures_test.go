@@ -3,7 +3,6 @@ package test
 import (
 	"net/url"
 	"strings"
-	"testing"
 
 	"pado/internal/catalog"
 	"pado/internal/openapi"
@@ -26,9 +25,8 @@ func getCohort(user *harness.Client, filter string) openapi.Cohort {
 }
 
 // exportCohort returns the rows of an export. options is a query such as "format=wide".
-func exportCohort(t *testing.T, user *harness.Client, options, filter string) []map[string]string {
-	t.Helper()
-	return parseExportedCSV(t, user.Get("/cohort/export?"+options+"&"+encodeCohortFilter(filter)))
+func exportCohort(user *harness.Client, options, filter string) []map[string]string {
+	return user.Get("/cohort/export?" + options + "&" + encodeCohortFilter(filter)).DecodeCSVRows()
 }
 
 func listCSVColumn(rows []map[string]string, column string) []string {

@@ -107,7 +107,7 @@ func TestCohortLeavesOutOtherUsersTheSampleAndUnusableFiles(t *testing.T) {
 	createRecording(user, []byte("Eyes Condition:\tEyes Open\n"))
 
 	require.Equal(t, openapi.Cohort{Strata: []openapi.CohortStratum{}}, getCohort(user, ""))
-	require.Empty(t, exportCohort(t, user, "format=long", ""))
+	require.Empty(t, exportCohort(user, "format=long", ""))
 }
 
 func TestCohortFilters(t *testing.T) {
@@ -140,7 +140,7 @@ func TestCohortFilters(t *testing.T) {
 		"eyes_condition=closed":     "",
 		"gender=male&min_age=19":    "A",
 	} {
-		studyCodes := listCSVColumn(exportCohort(t, user, "format=wide", filter), "study_code")
+		studyCodes := listCSVColumn(exportCohort(user, "format=wide", filter), "study_code")
 		require.Equal(t, expectedStudyCodes, strings.Join(studyCodes, ""), filter)
 	}
 }

@@ -81,7 +81,7 @@ func (w *crashWorkload) registerAndAnalyze(ctx context.Context, client *harness.
 	w.addAcknowledgedID("recordings", uploaded.Recording.ID)
 
 	var started openapi.AnalysisResponse
-	if w.trySend(client, client.NewJSONRequest(http.MethodPost, "/recordings/"+uploaded.Recording.ID.String()+"/analysis", nil), &started) {
+	if w.trySend(client, client.NewJSONRequest(http.MethodPost, getRecordingPath(uploaded.Recording.ID)+"/analysis", nil), &started) {
 		w.addAcknowledgedID("analyses", started.Analysis.ID)
 	}
 }
@@ -136,10 +136,8 @@ func TestRecoveryFromKilledProcessesAndDroppedConnections(t *testing.T) {
 		CREATE TRIGGER record_report_write AFTER UPDATE OF report ON analyses
 			FOR EACH ROW EXECUTE FUNCTION record_report_write()`)
 	require.NoError(t, err)
-	export, err := os.ReadFile("../../samples/frontal_theta.tdt")
-	require.NoError(t, err)
 	deployment := harness.NewDeployment(t, databaseURL, "PGAPPNAME=crash_test", "JOB_TIMEOUT=10s", "JOB_RESCUE_AFTER=10s", "JOB_MAX_ATTEMPTS=10")
-	workload := &crashWorkload{pool: pool, export: export, acknowledgedIDs: map[string][]uuid.UUID{}}
+	workload := &crashWorkload{pool: pool, export: mustReadSample("frontal_theta"), acknowledgedIDs: map[string][]uuid.UUID{}}
 
 	workload.runWithFaults(t, deployment)
 

@@ -2,7 +2,6 @@ package test
 
 import (
 	"testing"
-	"time"
 
 	"github.com/google/uuid"
 	"github.com/stretchr/testify/assert"
@@ -14,10 +13,8 @@ import (
 	"pado/test/harness"
 )
 
-func waitForReplyMailJob(t *testing.T, server *harness.Server, condition string) {
-	t.Helper()
-	hasJob := func() bool { return server.CountRows("river_job WHERE kind = 'inquiry_reply_mail' AND "+condition) > 0 }
-	require.Eventually(t, hasJob, time.Minute, 20*time.Millisecond, condition)
+func waitForReplyMailJob(server *harness.Server, condition string) {
+	server.WaitForRow("river_job WHERE kind = 'inquiry_reply_mail' AND " + condition)
 }
 
 func TestReplyMailsTheAuthorALinkWithoutTheText(t *testing.T) {
@@ -36,7 +33,7 @@ func TestReplyMailsTheAuthorALinkWithoutTheText(t *testing.T) {
 
 			putInquiryReply(server.NewAccount(openapi.RoleAdmin), question, "Confidential reply").RequireSuccess()
 
-			waitForReplyMailJob(t, server, "state = 'completed'")
+			waitForReplyMailJob(server, "state = 'completed'")
 			messages := server.Mail.ListMessages(author.Actor.Email)
 			require.Len(t, messages, 1)
 			assert.Equal(t, expectedSubject, messages[0].Subject)
@@ -52,11 +49,11 @@ func TestReplyMailIsRetriedAfterAnSMTPOutage(t *testing.T) {
 	author := server.NewUser()
 	server.Mail.SetMode(fakesmtp.ModeDown)
 	putInquiryReply(server.NewAccount(openapi.RoleAdmin), createInquiry(author, "Upload", ""), "Fixed").RequireSuccess()
-	waitForReplyMailJob(t, server, "cardinality(errors) > 0")
+	waitForReplyMailJob(server, "cardinality(errors) > 0")
 
 	server.Mail.SetMode(fakesmtp.ModeUp)
 
-	waitForReplyMailJob(t, server, "state = 'completed'")
+	waitForReplyMailJob(server, "state = 'completed'")
 	assert.Len(t, server.Mail.ListMessages(author.Actor.Email), 1)
 }
 
@@ -67,7 +64,7 @@ func TestReplyMailOfADeletedInquiryIsSkipped(t *testing.T) {
 	_, err := server.Jobs.Insert(t.Context(), inquiry.ReplyMailArgs{InquiryID: uuid.New()}, nil)
 
 	require.NoError(t, err)
-	waitForReplyMailJob(t, server, "state = 'completed'")
+	waitForReplyMailJob(server, "state = 'completed'")
 	assert.Empty(t, server.Mail.ListMessages(""))
 }
 

@@ -146,10 +146,7 @@ func TestLoginThatRacesWithNewPasswordFails(t *testing.T) {
 
 	loginResult := make(chan error, 1)
 	go func() { loginResult <- logInFromIP(t, server, "192.0.2.1", actor.Email, seed.Password) }()
-	isLoginBlocked := func() bool {
-		return server.CountRows(`pg_stat_activity WHERE datname = current_database() AND wait_event_type = 'Lock'`) > 0
-	}
-	require.Eventually(t, isLoginBlocked, time.Minute, 10*time.Millisecond)
+	server.WaitForBlockedQuery("users")
 	require.NoError(t, tx.Commit(t.Context()))
 
 	require.ErrorIs(t, <-loginResult, auth.ErrLoginMismatch)

@@ -60,7 +60,7 @@ func TestDuringAPaperImportAnalysesUseThePreviousLibrary(t *testing.T) {
 
 	importResponse := make(chan *harness.Response, 1)
 	go func() { importResponse <- postPaperImport(root, newPaper("tester-2030"), newPaper("loo-2013")) }()
-	waitForRow(t, server, "pg_stat_activity WHERE datname = current_database() AND wait_event_type = 'Lock' AND query LIKE '%INSERT INTO papers%'")
+	server.WaitForBlockedQuery("INSERT INTO papers")
 
 	assert.True(t, listPapers(root, "").IsImporting)
 	postPaperImport(root, newPaper("other-2030")).RequireReason(openapi.ErrorReasonPaperUpdateInProgress)

@@ -1,8 +1,6 @@
 package test
 
 import (
-	"bytes"
-	"encoding/csv"
 	"encoding/json"
 	"mime"
 	"testing"
@@ -13,25 +11,6 @@ import (
 	"pado/internal/tdt"
 	"pado/test/harness"
 )
-
-// parseExportedCSV requires a byte order mark, and returns each data row keyed by column name.
-func parseExportedCSV(t *testing.T, response *harness.Response) []map[string]string {
-	t.Helper()
-	content, hasByteOrderMark := bytes.CutPrefix(response.Body, []byte("\uFEFF"))
-	require.True(t, hasByteOrderMark, "body %.200s", response.Body)
-	records, err := csv.NewReader(bytes.NewReader(content)).ReadAll()
-	require.NoError(t, err)
-
-	var rows []map[string]string
-	for _, record := range records[1:] {
-		row := map[string]string{}
-		for index, cell := range record {
-			row[records[0][index]] = cell
-		}
-		rows = append(rows, row)
-	}
-	return rows
-}
 
 func TestStoredValuesEqualTheParsedValues(t *testing.T) {
 	t.Parallel()
@@ -54,7 +33,7 @@ func TestValuesCSVHasARowPerZScore(t *testing.T) {
 	user := harness.StartServer(t).NewUser()
 	recording := createRecording(user, mustReadSample("frontal_theta", "74.552931", "NA"))
 
-	rows := parseExportedCSV(t, user.Get(getRecordingPath(recording.ID)+"/values.csv"))
+	rows := user.Get(getRecordingPath(recording.ID) + "/values.csv").DecodeCSVRows()
 
 	require.Len(t, rows, 7030)
 	require.Contains(t, rows, map[string]string{

@@ -1,6 +1,8 @@
 package harness
 
 import (
+	"bytes"
+	"encoding/csv"
 	"encoding/json"
 	"net/http"
 	"sync"
@@ -74,6 +76,31 @@ func Decode[T any](response *Response) T {
 	var value T
 	require.NoError(response.t, json.Unmarshal(response.Body, &value))
 	return value
+}
+
+// DecodeCSV requires a byte order mark, and returns the records of the body with the header first.
+func (r *Response) DecodeCSV() [][]string {
+	r.t.Helper()
+	content, hasByteOrderMark := bytes.CutPrefix(r.Body, []byte("\uFEFF"))
+	require.True(r.t, hasByteOrderMark, "body %.200s", r.Body)
+	records, err := csv.NewReader(bytes.NewReader(content)).ReadAll()
+	require.NoError(r.t, err)
+	return records
+}
+
+// DecodeCSVRows returns each data row of DecodeCSV, keyed by column name.
+func (r *Response) DecodeCSVRows() []map[string]string {
+	r.t.Helper()
+	records := r.DecodeCSV()
+	var rows []map[string]string
+	for _, record := range records[1:] {
+		row := map[string]string{}
+		for index, cell := range record {
+			row[records[0][index]] = cell
+		}
+		rows = append(rows, row)
+	}
+	return rows
 }
 
 // RequireSuccess requires the code "true".

@@ -165,6 +165,19 @@ func (s *Server) CountRows(from string, arguments ...any) int {
 	return rowCount
 }
 
+// WaitForRow waits until CountRows is above 0.
+func (s *Server) WaitForRow(from string, arguments ...any) {
+	s.t.Helper()
+	hasRow := func() bool { return s.CountRows(from, arguments...) > 0 }
+	require.Eventually(s.t, hasRow, time.Minute, 20*time.Millisecond, "expected a row in %s", from)
+}
+
+// WaitForBlockedQuery waits until a statement that contains text is waiting for a lock.
+func (s *Server) WaitForBlockedQuery(text string) {
+	s.t.Helper()
+	s.WaitForRow(`pg_stat_activity WHERE datname = current_database() AND wait_event_type = 'Lock' AND strpos(query, $1) > 0`, text)
+}
+
 // CountFiles returns the number of stored files.
 func (s *Server) CountFiles() int {
 	s.t.Helper()
