@@ -1,5 +1,5 @@
 import { analyzeSample, copyReport, deferResponse, finalizeAnalysis, getImpressionField } from "./fixtures/analyses";
-import { getButton, getRegion, getTab, pressAndConfirm } from "./fixtures/controls";
+import { getButton, getRegion, getTab, pressAndConfirm, selectOption } from "./fixtures/controls";
 import { expect, expectAccessible, test } from "./harness";
 
 const IMPRESSION = "Frontal theta excess.\n<b>Review</b> the raw EEG.";
@@ -153,6 +153,17 @@ test("finalizing signs the text on screen and locks the report", async ({ page }
   await expect(getImpressionField(page)).toBeHidden();
   await expect(getUnsavedTextField(page)).toBeHidden();
   await expect(getButton(page, "Delete report")).toBeHidden();
+});
+
+test("finalizing moves the subject from Analyzed to Finalized", async ({ page }) => {
+  await getImpressionField(page).fill(IMPRESSION);
+  await pressAndConfirm(page, "Finalize");
+  await page.getByText("Finalized by").first().waitFor();
+
+  await page.getByRole("link", { name: "Back to subjects" }).click();
+  await selectOption(page, "Status", "Finalized");
+
+  await expect(page.getByRole("listitem").filter({ hasText: "HGD" })).toContainText("Finalized");
 });
 
 test("a finalization and an addendum are shown even if the refetch fails", async ({ page, allowBrowserError }) => {

@@ -190,9 +190,10 @@ components:
     SubjectStatus:
       description: >-
         The first that applies: `draft` has no subject code, `analyzing` has an analysis in progress,
-        `failed` has a failed one, `analyzed` has a completed one, and `registered` has none.
+        `failed` has a failed one, `analyzed` has a report that is not final, `finalized` has only final
+        reports, and `registered` has no analysis.
       type: string
-      enum: [draft, registered, analyzing, analyzed, failed]
+      enum: [draft, registered, analyzing, analyzed, finalized, failed]
     SubjectSort:
       type: string
       enum: [newest, oldest, initials, study_code]

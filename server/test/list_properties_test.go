@@ -118,14 +118,14 @@ func TestSubjectListEqualsItsReference(t *testing.T) {
 				SELECT subjects.id FROM subjects JOIN users ON users.id = owner_id LEFT JOIN analyses ON subject_id = subjects.id
 				WHERE (@is_root OR users.id = @user_id) AND subjects.created_at >= now() - @interval::interval
 					AND (` + buildContainsCondition(`initials, subject_code, study_code`) + ` OR @is_root AND ` + buildContainsCondition(`name, email`) + `)
-					AND @status IN ('', CASE WHEN subject_code IS NULL THEN 'draft' WHEN analyses.status = 'completed' THEN 'analyzed'
-						ELSE coalesce(analyses.status, 'registered') END)
+					AND @status IN ('', CASE WHEN subject_code IS NULL THEN 'draft' WHEN finalized_at IS NOT NULL THEN 'finalized'
+						WHEN analyses.status = 'completed' THEN 'analyzed' ELSE coalesce(analyses.status, 'registered') END)
 				ORDER BY CASE @sort WHEN 'initials' THEN initials WHEN 'study_code' THEN nullif(lower(study_code), '') END,
 					CASE @sort WHEN 'oldest' THEN subjects.created_at END, CASE WHEN @sort <> '' THEN subjects.id END,
 					subjects.created_at DESC, subjects.id DESC`,
 			textSQL: `SELECT unnest(ARRAY[initials, subject_code, study_code, name || subject_code]) FROM subjects JOIN users ON users.id = owner_id`,
 			valuesByParameter: map[string][]string{
-				"status": {"analyzed", "registered", "failed", "draft"}, "sort": {"oldest", "initials", "study_code"},
+				"status": {"analyzed", "finalized", "registered", "failed", "draft"}, "sort": {"oldest", "initials", "study_code"},
 			},
 			countLimit: 1000,
 		})

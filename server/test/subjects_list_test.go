@@ -117,7 +117,7 @@ func TestEachStatusFilterListsTheSubjectsOfThatStatus(t *testing.T) {
 	server := harness.StartServer(t)
 	user := server.NewUser()
 	var analyses []openapi.Analysis
-	for seed := range 3 {
+	for seed := range 4 {
 		analyses = append(analyses, runAnalysis(t, user, createAnalyzableRecording(user, seed).ID))
 	}
 	server.Exec(`UPDATE analyses SET status = 'failed', failure = 'timeout' WHERE id = $1`, analyses[1].ID)
@@ -129,6 +129,7 @@ func TestEachStatusFilterListsTheSubjectsOfThatStatus(t *testing.T) {
 		openapi.SubjectStatusAnalyzed:   analyses[0].SubjectID,
 		openapi.SubjectStatusFailed:     analyses[1].SubjectID,
 		openapi.SubjectStatusAnalyzing:  analyses[2].SubjectID,
+		openapi.SubjectStatusFinalized:  finalizeAnalysis(user, analyses[3]).SubjectID,
 		openapi.SubjectStatusRegistered: registerSubject(user, newSubjectInput()).ID,
 		openapi.SubjectStatusDraft:      createSubject(user).ID,
 	} {
@@ -137,6 +138,23 @@ func TestEachStatusFilterListsTheSubjectsOfThatStatus(t *testing.T) {
 			assert.Equal(t, status, items[0].Status)
 		}
 	}
+}
+
+func TestSubjectIsFinalizedWhileEveryReportIsFinal(t *testing.T) {
+	t.Parallel()
+	user := harness.StartServer(t).NewUser()
+	baseline := finalizeAnalysis(user, runNewAnalysis(t, user))
+	getStatus := func() openapi.SubjectStatus { return getSubject(user, baseline.SubjectID).Status }
+
+	laterRecording := decodeRecording(postRecording(user, baseline.SubjectID, "later.tdt", mustReadSample("frontal_theta_followup")))
+	followUp := runAnalysis(t, user, laterRecording.ID)
+	assert.Equal(t, openapi.SubjectStatusAnalyzed, getStatus(), "one of two reports is final")
+
+	user.Delete(getRecordingPath(baseline.RecordingID)).RequireSuccess()
+	assert.Equal(t, openapi.SubjectStatusAnalyzed, getStatus(), "the final report is deleted")
+
+	finalizeAnalysis(user, followUp)
+	assert.Equal(t, openapi.SubjectStatusFinalized, getStatus(), "the remaining report is final")
 }
 
 func TestAnalysisCountFollowsDeletions(t *testing.T) {

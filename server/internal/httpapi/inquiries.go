@@ -9,9 +9,9 @@ import (
 )
 
 func (h *Handler) ListInquiries(ctx context.Context, request openapi.ListInquiriesRequestObject) (openapi.ListInquiriesResponseObject, error) {
-	params := request.Params
-	query := listing.NewQuery(params.Search, params.Period, params.Page, params.PageSize)
-	page, err := inquiry.List(ctx, h.Pool, getActor(ctx), query, params.Status)
+	parameters := request.Params
+	query := listing.NewQuery(parameters.Search, parameters.Period, parameters.Page, parameters.PageSize)
+	page, err := inquiry.List(ctx, h.Pool, getActor(ctx), query, parameters.Status)
 	return openapi.ListInquiries200JSONResponse{
 		Code: openapi.CodeTrue, Items: page.Items, TotalCount: page.TotalCount, IsCountPartial: page.IsCountPartial,
 	}, err

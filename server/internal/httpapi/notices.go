@@ -14,8 +14,8 @@ import (
 )
 
 func (h *Handler) ListNotices(ctx context.Context, request openapi.ListNoticesRequestObject) (openapi.ListNoticesResponseObject, error) {
-	params := request.Params
-	page, err := notice.List(ctx, h.Pool, listing.NewQuery(params.Search, params.Period, params.Page, params.PageSize))
+	parameters := request.Params
+	page, err := notice.List(ctx, h.Pool, listing.NewQuery(parameters.Search, parameters.Period, parameters.Page, parameters.PageSize))
 	return openapi.ListNotices200JSONResponse{Code: openapi.CodeTrue, Items: page.Items, TotalCount: page.TotalCount}, err
 }
 

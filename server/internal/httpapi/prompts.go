@@ -14,8 +14,8 @@ func (h *Handler) ListPrompts(ctx context.Context, _ openapi.ListPromptsRequestO
 }
 
 func (h *Handler) ListPromptVersions(ctx context.Context, request openapi.ListPromptVersionsRequestObject) (openapi.ListPromptVersionsResponseObject, error) {
-	params := request.Params
-	page, err := prompt.ListVersions(ctx, h.Pool, request.Question, listing.NewQuery(params.Search, params.Period, params.Page, params.PageSize))
+	parameters := request.Params
+	page, err := prompt.ListVersions(ctx, h.Pool, request.Question, listing.NewQuery(parameters.Search, parameters.Period, parameters.Page, parameters.PageSize))
 	return openapi.ListPromptVersions200JSONResponse{Code: openapi.CodeTrue, Items: page.Items, TotalCount: page.TotalCount}, err
 }
 

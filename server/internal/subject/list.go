@@ -15,13 +15,11 @@ import (
 // Few analyses are not completed, so each subquery is one short scan of the index analyses_not_completed.
 // ARRAY makes the planner start from those, rather than probe analyses for each subject in sort order.
 const (
-	isDraft     = `subject_code IS NULL`
 	isAnalyzing = `id = ANY(ARRAY(SELECT subject_id FROM analyses WHERE status IN ('queued', 'running')))`
 	hasFailure  = `id = ANY(ARRAY(SELECT subject_id FROM analyses WHERE status = 'failed'))`
 
 	statusExpression = `CASE
-		WHEN ` + isDraft + ` THEN 'draft'
-		WHEN analysis_count = 0 THEN 'registered'
+		WHEN base_status <> 'analyzed' THEN base_status
 		WHEN ` + isAnalyzing + ` THEN 'analyzing'
 		WHEN ` + hasFailure + ` THEN 'failed'
 		ELSE 'analyzed' END`
@@ -29,11 +27,12 @@ const (
 
 // conditionByStatus restates statusExpression in forms that can use an index.
 var conditionByStatus = map[openapi.SubjectStatus]string{
-	openapi.SubjectStatusDraft:      isDraft,
-	openapi.SubjectStatusRegistered: `analysis_count = 0 AND NOT ` + isDraft,
+	openapi.SubjectStatusDraft:      `base_status = 'draft'`,
+	openapi.SubjectStatusRegistered: `base_status = 'registered'`,
 	openapi.SubjectStatusAnalyzing:  isAnalyzing,
 	openapi.SubjectStatusFailed:     hasFailure + ` AND NOT ` + isAnalyzing,
-	openapi.SubjectStatusAnalyzed:   `analysis_count > 0 AND id NOT IN (SELECT subject_id FROM analyses WHERE status <> 'completed')`,
+	openapi.SubjectStatusAnalyzed:   `base_status = 'analyzed' AND id NOT IN (SELECT subject_id FROM analyses WHERE status <> 'completed')`,
+	openapi.SubjectStatusFinalized:  `base_status = 'finalized'`,
 }
 
 var orderBySort = map[openapi.SubjectSort]listing.Order{
@@ -45,9 +44,9 @@ var orderBySort = map[openapi.SubjectSort]listing.Order{
 
 // List returns a page of the actor's subjects. A root gets every user's subjects, with an audit event.
 // The search matches the initials, subject code and study code, and for a root also the owner's name and address.
-func List(ctx context.Context, db database.Querier, actor auth.Actor, params openapi.ListSubjectsParams) (listing.Page[openapi.Subject], error) {
-	query := listing.NewQuery(params.Search, params.Period, params.Page, params.PageSize)
-	source := buildListSource(actor, params)
+func List(ctx context.Context, db database.Querier, actor auth.Actor, parameters openapi.ListSubjectsParams) (listing.Page[openapi.Subject], error) {
+	query := listing.NewQuery(parameters.Search, parameters.Period, parameters.Page, parameters.PageSize)
+	source := buildListSource(actor, parameters)
 	if actor.IsRoot() {
 		if err := recordSubjectEvent(ctx, db, actor, openapi.AuditActionView, uuid.Nil); err != nil {
 			return listing.Page[openapi.Subject]{}, err
@@ -59,7 +58,7 @@ func List(ctx context.Context, db database.Querier, actor auth.Actor, params ope
 	return listing.FetchPage[openapi.Subject](ctx, db, query, source)
 }
 
-func buildListSource(actor auth.Actor, params openapi.ListSubjectsParams) listing.Source {
+func buildListSource(actor auth.Actor, parameters openapi.ListSubjectsParams) listing.Source {
 	ownerCondition := `owner_id = @owner_id`
 	if actor.IsRoot() {
 		ownerCondition = `true`
@@ -74,13 +73,13 @@ func buildListSource(actor auth.Actor, params openapi.ListSubjectsParams) listin
 		Search:       listing.NewTextSearch(4000),
 		CountLimit:   1000,
 	}
-	if params.Status != nil {
-		source.Conditions = append(source.Conditions, conditionByStatus[*params.Status])
+	if parameters.Status != nil {
+		source.Conditions = append(source.Conditions, conditionByStatus[*parameters.Status])
 	} else {
 		source.StoredCountSQL = `SELECT coalesce(sum(subject_count), 0) FROM subject_counts WHERE ` + ownerCondition
 	}
-	if params.Sort != nil {
-		source.Order = orderBySort[*params.Sort]
+	if parameters.Sort != nil {
+		source.Order = orderBySort[*parameters.Sort]
 	}
 	return source
 }

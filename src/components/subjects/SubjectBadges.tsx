@@ -6,7 +6,8 @@ const STATUS_VARIANTS: Record<Subject["status"], BadgeProps["variant"]> = {
   draft: "warning",
   registered: "outline",
   analyzing: "primary",
-  analyzed: "success",
+  analyzed: "primary",
+  finalized: "success",
   failed: "destructive",
 };
 

@@ -2,13 +2,13 @@
 -- These sorts visit the table in random order, so their indexes include the columns that the filters read.
 DROP INDEX subjects_by_initials, subjects_by_study_code;
 CREATE INDEX subjects_by_initials ON subjects (initials, id)
-    INCLUDE (owner_id, created_at, analysis_count, subject_code, search_text);
+    INCLUDE (owner_id, created_at, base_status, search_text);
 CREATE INDEX subjects_by_study_code ON subjects (nullif(lower(study_code), ''), id)
-    INCLUDE (owner_id, created_at, analysis_count, subject_code, search_text, study_code);
+    INCLUDE (owner_id, created_at, base_status, search_text, study_code);
 CREATE INDEX subjects_by_owner_and_initials ON subjects (owner_id, initials, id)
-    INCLUDE (created_at, analysis_count, subject_code, search_text);
+    INCLUDE (created_at, base_status, search_text);
 CREATE INDEX subjects_by_owner_and_study_code ON subjects (owner_id, nullif(lower(study_code), ''), id)
-    INCLUDE (created_at, analysis_count, subject_code, search_text, study_code);
+    INCLUDE (created_at, base_status, search_text, study_code);
 
 DROP INDEX users_created_at_id_idx;
 CREATE INDEX users_by_created_at ON users (created_at, id) INCLUDE (role, status);
