@@ -13,7 +13,7 @@ export function BeforeAfterTable({ label, rows }: BeforeAfterTableProps) {
   return (
     <Table
       aria-label={label}
-      className="table-fixed max-sm:text-xs print:[&_tr]:h-6"
+      className="table-fixed max-sm:text-xs max-sm:[&_:is(td,th)]:px-2 print:[&_tr]:h-6"
       containerClassName="break-inside-avoid"
     >
       <TableHeader>
