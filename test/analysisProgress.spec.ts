@@ -118,6 +118,19 @@ test.describe("after the model has failed", () => {
   });
 });
 
+test("the impression stays on screen when analyzing again fails", async ({ page, logInAs, server }) => {
+  const { api } = await logInAs("user");
+  const { analysis, path } = await analyzeSample(api);
+  await api.put(`/analyses/${analysis.id}/impression`, { ...analysis.impression, text: "Frontal slowing." });
+  await configureFakeModel(server, { mode: "bad_request" });
+  await api.post(`/analyses/${analysis.id}/replacement`);
+
+  await page.goto(path);
+  await page.getByText("The analysis failed").waitFor();
+
+  await expect(getRegion(page, "Impression")).toContainText("Frontal slowing.");
+});
+
 test.describe("with narratives", () => {
   test.beforeEach(async ({ page, logInAs }) => {
     const { api } = await logInAs("user");

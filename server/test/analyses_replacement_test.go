@@ -36,6 +36,16 @@ func TestReplacementKeepsTheImpression(t *testing.T) {
 	assert.Equal(t, "전두부 세타 증가", replacement.Impression.Text)
 }
 
+func TestStartKeepsTheImpressionOfAFailedAnalysis(t *testing.T) {
+	t.Parallel()
+	server := harness.StartServer(t)
+	user := server.NewUser()
+	failed := runNewAnalysis(t, user)
+	server.Exec(`UPDATE analyses SET status = 'failed', failure = 'model_timeout', impression = 'Frontal slowing.'`)
+
+	assert.Equal(t, "Frontal slowing.", runAnalysis(t, user, failed.RecordingID).Impression.Text)
+}
+
 func TestFinalReportCannotBeReplaced(t *testing.T) {
 	t.Parallel()
 	user := harness.StartServer(t).NewUser()

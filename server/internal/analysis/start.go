@@ -15,7 +15,8 @@ import (
 	"pado/internal/subject"
 )
 
-// Start queues an analysis of a recording, in place of a failed one. With a nil model it has no narratives.
+// Start queues an analysis of a recording, in place of a failed one, whose impression it keeps.
+// With a nil model it has no narratives.
 func Start(ctx context.Context, db database.Querier, jobs *river.Client[pgx.Tx], model *llm.Client, actor auth.Actor, recordingID uuid.UUID) (openapi.Analysis, error) {
 	requested, err := recording.Get(ctx, db, actor, recordingID)
 	if err != nil {
@@ -83,14 +84,17 @@ func insertAnalysis(ctx context.Context, tx pgx.Tx, ownerID uuid.UUID, snapshot 
 	if err := checkLimits(ctx, tx, ownerID, source.ContentSha256, openapi.AnalysisStatusQueued); err != nil {
 		return Run{}, err
 	}
-	if _, err := tx.Exec(ctx, `DELETE FROM analyses WHERE recording_id = $1 AND status = 'failed'`, source.ID); err != nil {
+	impression, err := database.QueryValue[string](ctx, tx, `
+		WITH failed AS (DELETE FROM analyses WHERE recording_id = $1 AND status = 'failed' RETURNING impression)
+		SELECT coalesce((SELECT impression FROM failed), '')`, source.ID)
+	if err != nil {
 		return Run{}, err
 	}
 	return database.QueryOne[Run](ctx, tx, `
-		INSERT INTO analyses (subject_id, recording_id, owner_id, content_sha256, snapshot)
-		VALUES ($1, $2, $3, $4, $5)
+		INSERT INTO analyses (subject_id, recording_id, owner_id, content_sha256, snapshot, impression)
+		VALUES ($1, $2, $3, $4, $5, $6)
 		RETURNING `+runColumns,
-		source.SubjectID, source.ID, ownerID, source.ContentSha256, snapshot)
+		source.SubjectID, source.ID, ownerID, source.ContentSha256, snapshot, impression)
 }
 
 func insertNarratives(ctx context.Context, tx pgx.Tx, analysisID uuid.UUID, questions []openapi.AnalysisQuestion, modelName string) error {

@@ -57,7 +57,7 @@ export function ReportContent({ subject, recording, values, analysis }: ReportCo
           />
         ))}
       <UnsavedImpressionAlert analysis={analysis} />
-      {analysis?.status === "completed" && <ImpressionSection key={analysis.id} analysis={analysis} />}
+      {analysis && <ImpressionSection key={analysis.id} analysis={analysis} />}
     </div>
   );
 }
@@ -65,9 +65,12 @@ export function ReportContent({ subject, recording, values, analysis }: ReportCo
 function ImpressionSection({ analysis }: { analysis: Analysis }) {
   const { t } = useTranslation("analysis");
   const isOwner = !useSubjectPaths().isRootConsole;
+  const isCompleted = analysis.status === "completed";
+  // Before its completion, an analysis can have the impression of the one that it replaced.
+  if (!isCompleted && !analysis.impression.text) return null;
   return (
     <ReportSection id="report-impression" title={t("impression.title")}>
-      {isOwner && !analysis.is_final ? (
+      {isOwner && isCompleted && !analysis.is_final ? (
         <ImpressionEditor analysis={analysis} />
       ) : (
         <SignedImpression analysis={analysis} />
