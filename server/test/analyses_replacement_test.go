@@ -3,8 +3,11 @@ package test
 import (
 	"testing"
 
+	"github.com/jackc/pgx/v5"
 	"github.com/stretchr/testify/assert"
+	"github.com/stretchr/testify/require"
 
+	"pado/internal/database"
 	"pado/internal/openapi"
 	"pado/test/harness"
 )
@@ -44,6 +47,24 @@ func TestStartKeepsTheImpressionOfAFailedAnalysis(t *testing.T) {
 	server.Exec(`UPDATE analyses SET status = 'failed', failure = 'model_timeout', impression = 'Frontal slowing.'`)
 
 	assert.Equal(t, "Frontal slowing.", runAnalysis(t, user, failed.RecordingID).Impression.Text)
+}
+
+func TestReplacementDoesNotDeadlockWithAccountDeletion(t *testing.T) {
+	t.Parallel()
+	server := harness.StartServer(t)
+	user := server.NewUser()
+	outdated := runNewAnalysis(t, user)
+
+	response := make(chan *harness.Response, 1)
+	err := pgx.BeginFunc(t.Context(), server.Pool, func(tx pgx.Tx) error {
+		require.NoError(t, database.ExecOne(t.Context(), tx, `SELECT FROM users FOR UPDATE`))
+		go func() { response <- postReplacement(user, outdated) }()
+		server.WaitForBlockedQuery("")
+		return database.ExecOne(t.Context(), tx, `DELETE FROM users`)
+	})
+
+	require.NoError(t, err)
+	(<-response).RequireCode(openapi.CodeNotFound)
 }
 
 func TestFinalReportCannotBeReplaced(t *testing.T) {

@@ -44,7 +44,12 @@ func View(ctx context.Context, db database.Querier, actor auth.Actor, id uuid.UU
 
 // Lock is Load with a row lock that lasts until tx ends. Every change to a subject's data takes it first.
 func Lock(ctx context.Context, tx database.Querier, actor auth.Actor, id uuid.UUID) (openapi.Subject, error) {
-	// Load is a second statement, so that it sees what the previous holder of the lock committed.
+	// Deleting an account locks it before its subjects, and a foreign key check would lock it after this one.
+	err := database.ExecOne(ctx, tx, `SELECT FROM users WHERE id = (SELECT owner_id FROM subjects WHERE id = $1) FOR KEY SHARE`, id)
+	if err != nil {
+		return openapi.Subject{}, err
+	}
+	// Load is a separate statement, so that it sees what the previous holder of the lock committed.
 	if err := database.ExecOne(ctx, tx, `SELECT`+scopedSubject+` FOR UPDATE`, id, actor.UserID, actor.IsRoot()); err != nil {
 		return openapi.Subject{}, err
 	}
