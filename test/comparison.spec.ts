@@ -83,7 +83,7 @@ test("a finding at channels that the earlier recording lacks is not listed as ne
 
 test("visits in the reverse order of their recordings give no clinical changes", async ({ page, logInAs }) => {
   const { api } = await logInAs("user");
-  const earlierFile = readSample("frontal_theta", (text) => text.replace("07/21/2026", "07/20/2026"));
+  const earlierFile = readSample("frontal_theta", (text) => text.replace("07/21/2026", "03/02/2026"));
   await openComparison(page, api, [earlierFile], readSample("frontal_theta_followup"));
   const clinicalChanges = getRegion(page, "Clinical changes");
   await expect(clinicalChanges).toContainText("The earlier recording belongs to the later visit (Nov 17, 2026)");

@@ -17,7 +17,7 @@ paths:
     post:
       operationId: uploadRecording
       tags: [recordings]
-      summary: Register one file of at most 20 MiB under the visit of its date, or else the latest visit.
+      summary: Register one file of at most 20 MiB under the nearest visit within 30 days, or else the latest.
       description: >-
         A `.tdt` file is parsed at once, and its header gives the recording date and the eyes condition.
         The first recording gives a draft its subject code.

@@ -11,15 +11,18 @@ import (
 	"pado/test/harness"
 )
 
-func TestRecordingBelongsToTheVisitOfItsDate(t *testing.T) {
+func TestRecordingBelongsToTheNearestVisitWithin30DaysOrElseTheLatest(t *testing.T) {
 	t.Parallel()
 	user := harness.StartServer(t).NewUser()
-	subject := registerSubject(user, newSubjectInput())
-	postFollowUpVisit(user, subject.ID, "2026-12-01").RequireSuccess()
+	subject := decodeSubject(postFollowUpVisit(user, registerSubject(user, newSubjectInput()).ID, "2026-08-17"))
+	august17, july21 := subject.Visits[0], subject.Visits[1]
 
-	recording := decodeRecording(postRecording(user, subject.ID, "baseline.tdt", mustReadSample("frontal_theta")))
-
-	assert.Equal(t, subject.Visits[0].ID, recording.VisitID)
+	for headerDate, expectedVisit := range map[string]openapi.Visit{
+		"06/20/2026": august17, "06/21/2026": july21, "07/22/2026": july21, "08/10/2026": august17,
+	} {
+		recording := decodeRecording(postRecording(user, subject.ID, "export.tdt", mustReadSample("frontal_theta", "07/21/2026", headerDate)))
+		assert.Equal(t, expectedVisit.ID, recording.VisitID, headerDate)
+	}
 }
 
 func TestRecordingMoreThan30DaysFromItsVisitHasAWarning(t *testing.T) {

@@ -5,6 +5,7 @@ import (
 	"context"
 	"errors"
 	"fmt"
+	"slices"
 
 	"github.com/google/uuid"
 	"github.com/jackc/pgx/v5"
@@ -93,14 +94,16 @@ func applyDefaults(options Options, parent openapi.Subject, header qeeg.Header) 
 	return options, CheckDate(options.RecordingDate, parent.BirthYear)
 }
 
-// selectDefaultVisit returns the visit on the header's date of test, or else the latest, which is the first of visits.
+// selectDefaultVisit returns the visit nearest to the header's date of test. If even that is a distant visit,
+// or the header has no date, it returns the latest, which is the first of visits.
 func selectDefaultVisit(visits []openapi.Visit, header qeeg.Header) openapi.Visit {
-	for _, visit := range visits {
-		if visit.ClinicalDate.Time.Equal(header.TestDate) {
-			return visit
-		}
+	nearest := slices.MinFunc(visits, func(a, b openapi.Visit) int {
+		return cmp.Compare(header.TestDate.Sub(a.ClinicalDate.Time).Abs(), header.TestDate.Sub(b.ClinicalDate.Time).Abs())
+	})
+	if slices.Contains(finding.ListVisitWarnings(header.TestDate, nearest.ClinicalDate.Time), finding.DistantVisit) {
+		return visits[0]
 	}
-	return visits[0]
+	return nearest
 }
 
 // SelectDefaultDate returns the header's date of test if CheckDate accepts it, or else clinicalDate.
