@@ -1,3 +1,4 @@
+import { getButton } from "./fixtures/controls";
 import { submitLogin } from "./fixtures/login";
 import { expect, expectAccessible, test } from "./harness";
 
@@ -27,7 +28,7 @@ test("another account's login closes the content of an open tab", async ({ page,
   await expectAccessible(page);
 });
 
-test("a closed tab leads to the new account's home page", async ({ page, context, createAccount }) => {
+test("the notice of another account's login links to its home page", async ({ page, context, createAccount }) => {
   await logInInNewTab(context, await createAccount("user"));
 
   await page.getByRole("link", { name: "Go to the main page" }).click();
@@ -35,13 +36,32 @@ test("a closed tab leads to the new account's home page", async ({ page, context
   await expect(page.getByRole("button", { name: "Open a sample report" })).toBeVisible();
 });
 
-test("a tab that has not heard of the other account cannot save into it", async ({ page, logInAs }) => {
+test("a tab that received no broadcast cannot save into the other account", async ({ page, logInAs }) => {
   const otherUser = await logInAs("user");
 
   await page.getByLabel("Title").press("Enter");
 
   await expect(page.getByRole("alert")).toContainText("Another account has logged in");
   expect((await otherUser.api.get("/inquiries")).items).toEqual([]);
+});
+
+test("a tab that cannot load its account shows no form until a retry succeeds", async ({
+  page,
+  logInAs,
+  allowBrowserError,
+}) => {
+  allowBrowserError(/status of 500/);
+  await logInAs("user");
+  const newTab = await page.context().newPage();
+  await newTab.route("**/auth/session", (route) => route.fulfill({ status: 500, json: { code: "internal_error" } }));
+
+  await newTab.goto("/board/inquiry/write");
+  await getButton(newTab, "Try again").waitFor();
+  await expect(newTab.getByLabel("Title")).toHaveCount(0);
+
+  await newTab.unrouteAll();
+  await getButton(newTab, "Try again").click();
+  await expect(newTab.getByLabel("Title")).toBeVisible();
 });
 
 test("the same account's login lets an open tab save its input", async ({ page, context }) => {

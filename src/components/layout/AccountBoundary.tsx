@@ -1,4 +1,5 @@
 import { useEffect, useState, type ReactNode } from "react";
+import { ErrorState } from "@/components/feedback/ErrorState";
 import { AccountChangedPage } from "@/pages/errors/AccountChangedPage";
 import { setPageAccountId } from "@/services/client";
 import { useSession } from "@/services/session";
@@ -6,7 +7,8 @@ import { AppFrame } from "./AppFrame";
 
 /** Binds `children` to the account that opened them, and unmounts them when another tab logs in as another account. */
 export function AccountBoundary({ children }: { children: ReactNode }) {
-  const accountId = useSession().data?.user_id;
+  const sessionQuery = useSession();
+  const accountId = sessionQuery.data?.user_id;
   const [hasAccountChanged, setHasAccountChanged] = useState(false);
 
   useEffect(() => {
@@ -21,10 +23,15 @@ export function AccountBoundary({ children }: { children: ReactNode }) {
     };
   }, [accountId]);
 
-  if (!hasAccountChanged) return children;
+  const hasBindingFailed = !accountId && sessionQuery.isError;
+  if (!hasAccountChanged && !hasBindingFailed) return children;
   return (
     <AppFrame>
-      <AccountChangedPage />
+      {hasAccountChanged ? (
+        <AccountChangedPage />
+      ) : (
+        <ErrorState error={sessionQuery.error} onRetry={sessionQuery.refetch} />
+      )}
     </AppFrame>
   );
 }
