@@ -1,6 +1,7 @@
 package app
 
 import (
+	"cmp"
 	"errors"
 	"fmt"
 	"log/slog"
@@ -25,12 +26,14 @@ type DatabaseConfig struct {
 	DatabasePoolSize int32  `env:"DATABASE_POOL_SIZE" envDefault:"20"`
 }
 
+const defaultRescueMargin = 30 * time.Second
+
 // JobsConfig limits background jobs.
 type JobsConfig struct {
 	Timeout     time.Duration `env:"JOB_TIMEOUT" envDefault:"1m"`
 	MaxAttempts int           `env:"JOB_MAX_ATTEMPTS" envDefault:"3"`
 	// RescueAfter is how long after its start a job is taken to have lost its process.
-	RescueAfter time.Duration `env:"JOB_RESCUE_AFTER" envDefault:"90s"`
+	RescueAfter time.Duration `env:"JOB_RESCUE_AFTER"`
 }
 
 // Config is the configuration of the server.
@@ -55,6 +58,7 @@ func ParseConfig(environment map[string]string) (Config, error) {
 	if err != nil {
 		return Config{}, err
 	}
+	config.Jobs.RescueAfter = cmp.Or(config.Jobs.RescueAfter, config.Jobs.Timeout+defaultRescueMargin)
 	config.PublicURL.Path = strings.TrimSuffix(config.PublicURL.Path, "/")
 	return config, errors.Join(validatePublicURL(config.PublicURL), validateSecretKey(config.SecretKey), validateJobs(config.Jobs))
 }

@@ -25,6 +25,12 @@ func TestServerListensOnLoopbackByDefault(t *testing.T) {
 	require.Equal(t, "127.0.0.1:8080", config.ListenAddress)
 }
 
+func TestRescueFollowsJobTimeoutByDefault(t *testing.T) {
+	config, err := parseConfigWith("JOB_TIMEOUT", "5m")
+	require.NoError(t, err)
+	require.Equal(t, "5m30s", config.Jobs.RescueAfter.String())
+}
+
 func TestInvalidVariableIsNamed(t *testing.T) {
 	cases := []struct{ name, value string }{
 		{"DATABASE_URL", ""},
