@@ -95,7 +95,7 @@ func TestBatchImportFailureInTheLastRowSavesNothing(t *testing.T) {
 	assert.Zero(t, server.CountFiles())
 }
 
-func TestBatchImportAndItsPreviewRefuseTheSameMistakes(t *testing.T) {
+func TestBatchImportAndItsPreviewRefuseTheSameInvalidFields(t *testing.T) {
 	t.Parallel()
 	server := harness.StartServer(t)
 	user := server.NewUser()

@@ -39,7 +39,7 @@ func TestSignUpStoresEveryFieldAndAllConsents(t *testing.T) {
 	}
 }
 
-func TestSignUpMistakeNamesFieldAndKeepsCode(t *testing.T) {
+func TestInvalidSignUpNamesFieldAndKeepsCode(t *testing.T) {
 	t.Parallel()
 	server := harness.StartServer(t)
 	client, code := server.NewClient(), requestSignUpCode(t, server)

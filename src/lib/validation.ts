@@ -2,7 +2,7 @@ import { config, type $ZodRawIssue } from "zod/v4/core";
 import type { Schemas } from "@/services/api";
 import { getReasonMessage } from "@/services/apiError";
 
-/** Maps a zod issue to the reason that the server gives for the same mistake. */
+/** Maps a zod issue to the reason that the server gives for the same input. */
 function describeIssue(issue: $ZodRawIssue): Omit<Schemas["FieldError"], "field"> {
   if (issue.input == null || issue.input === "") return { reason: "required" };
 

@@ -56,7 +56,7 @@ func signUpWithPassword(ctx context.Context, pool *pgxpool.Pool, verifier verifi
 	return err
 }
 
-// ValidateSignUp checks the form of a sign-up. It runs before the code is consumed, so that a mistake in the form
+// ValidateSignUp checks the form of a sign-up. It runs before the code is consumed, so that an invalid field
 // does not cost the user a new code.
 func ValidateSignUp(profile openapi.Profile, agreedPolicies []openapi.Policy) error {
 	fieldErrors := validateProfile(profile)

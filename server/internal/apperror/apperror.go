@@ -21,7 +21,7 @@ var (
 	// ErrNotFound also answers for a record that belongs to another user.
 	ErrNotFound         = &Error{Code: openapi.CodeNotFound}
 	ErrPermissionDenied = &Error{Code: openapi.CodePermissionDenied}
-	// ErrMalformedRequest makes the app navigate away, so it never answers a mistake in a form.
+	// ErrMalformedRequest makes the app navigate away, so it never answers an invalid field of a form.
 	ErrMalformedRequest = &Error{Code: openapi.CodeFalse}
 	// ErrEditConflict answers a save that was based on an outdated version of the record.
 	ErrEditConflict = Conflict(openapi.ErrorReasonEditConflict, nil)
@@ -54,15 +54,15 @@ func (e *Error) Error() string {
 	return strings.Join(parts, ": ")
 }
 
-// FieldErrors collects the mistakes of a form, so that the user sees them all at once.
+// FieldErrors collects the validation errors of a form, so that the user sees them all at once.
 type FieldErrors []openapi.FieldError
 
-// Add appends one mistake. details may be nil.
+// Add appends one error. details may be nil.
 func (f *FieldErrors) Add(field string, reason openapi.ErrorReason, details Details) {
 	*f = append(*f, openapi.FieldError{Field: field, Reason: reason, Details: details})
 }
 
-// AsError returns a validation_failed refusal with the first maxFieldErrorCount mistakes, or nil when f is empty.
+// AsError returns a validation_failed refusal with the first maxFieldErrorCount errors, or nil when f is empty.
 func (f FieldErrors) AsError() error {
 	if len(f) == 0 {
 		return nil

@@ -30,7 +30,7 @@ type plannedRow struct {
 	result openapi.SubjectImportRowResult
 }
 
-// newPlan runs the checks that need no database, and reports the mistakes of all rows at once.
+// newPlan runs the checks that need no database, and reports the errors of all rows at once.
 func newPlan(request Request) (*plan, error) {
 	if len(request.Files) != len(request.Rows) {
 		return nil, apperror.InvalidField("files", openapi.ErrorReasonInvalidValue, nil)

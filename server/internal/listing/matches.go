@@ -16,7 +16,7 @@ const (
 )
 
 // selectMatches scans the start of the list, which is fastest for a frequent match, and takes from the indexes
-// what that leaves open. The planner cannot make this choice: it assumes that matches are spread evenly.
+// the remaining IDs and count. The planner cannot make this choice: it assumes that matches are spread evenly.
 func (s selector) selectMatches(ctx context.Context) (idPage, error) {
 	if s.source.Search.ScanLimit == 0 {
 		return s.selectIndexedMatches(ctx)

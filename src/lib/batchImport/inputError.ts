@@ -8,7 +8,7 @@ export function formatInputError(cause: Cause, parameters?: MessageParameters): 
   return i18next.t(`batchImport:errors.${cause}`, { replace: parameters });
 }
 
-/** A mistake in the table that the user supplied. Its message is for that user. */
+/** An error in the table that the user supplied. Its message is for that user. */
 export class InputError extends Error {
   override readonly name = "InputError";
 

@@ -36,7 +36,7 @@ export function readTableText(file: Blob, encoding: Encoding): Promise<string> {
   });
 }
 
-/** Throws an InputError for a mistake that makes the cells of the table unreliable. */
+/** Throws an InputError for a fault that makes the cells of the table unreliable. */
 export function parseTable(content: string): Table {
   const text = content.replaceAll(/\r\n?/g, "\n").normalize("NFC");
   checkLines(text.split("\n"));
