@@ -5,7 +5,11 @@ function getMenuLink(page, name) {
   return page.getByRole("navigation", { name: "Main menu" }).getByRole("link", { name });
 }
 
-test.beforeEach(({ logInAs }) => logInAs("user"));
+let user;
+
+test.beforeEach(async ({ logInAs }) => {
+  user = await logInAs("user");
+});
 
 test("a navigation scrolls to the top", async ({ page }) => {
   await page.setViewportSize({ width: 1024, height: 300 });
@@ -78,17 +82,14 @@ test.describe("with unsaved changes", () => {
     await expect(getLoginButton(page)).toBeVisible();
   });
 
-  test("an ended session asks first, and the input can be sent after a new login", async ({
-    page,
-    context,
-    logInAs,
-  }) => {
+  test("an ended session asks first, and the input can be sent after a new login", async ({ page, context }) => {
     await context.clearCookies();
     await page.getByRole("button", { name: "Send" }).click();
     await expect(page.getByRole("alertdialog")).toContainText("log in again in a new tab");
     await page.getByRole("button", { name: "Keep editing" }).click();
 
-    await logInAs("user");
+    await user.api.get("/auth/get_csrf_token");
+    await user.api.post("/auth/login", { email: user.email, password: user.password });
     await page.getByRole("button", { name: "Send" }).click();
 
     await expect(page.getByRole("heading", { name: "Unsaved" })).toBeVisible();

@@ -7,6 +7,7 @@ import (
 	"github.com/stretchr/testify/assert"
 
 	"pado/internal/finding"
+	"pado/internal/openapi"
 	"pado/internal/report"
 	"pado/test/harness"
 )

@@ -13,13 +13,19 @@ export const MAX_ENTRY_COUNT = 30;
 
 const getCurrentYear = () => new Date().getFullYear();
 
+/** Gives an invalid number and text that is no number the same message. An empty field keeps the default message. */
+function createNumberSchema(isValid: (value: number) => boolean, getMessage: () => string) {
+  return z
+    .number({ error: ({ input }) => (Number.isNaN(input) ? getMessage() : undefined) })
+    .refine(isValid, { error: getMessage });
+}
+
 export const subjectInfoSchema = z.object({
   initials: z.string().regex(/^[A-Z]{2,4}$/, { error: () => i18next.t("subjects:info.initialsInvalid") }),
-  birth_year: z
-    .number()
-    .refine((year) => Number.isInteger(year) && year >= MIN_BIRTH_YEAR && year <= getCurrentYear(), {
-      error: () => i18next.t("subjects:info.birthYearInvalid", { year: getCurrentYear() }),
-    }),
+  birth_year: createNumberSchema(
+    (year) => Number.isInteger(year) && year >= MIN_BIRTH_YEAR && year <= getCurrentYear(),
+    () => i18next.t("subjects:info.birthYearInvalid", { year: getCurrentYear() }),
+  ),
   gender: z.enum(subjectGenderValues),
   race: z.enum(subjectRaceValues),
   study_code: z.string().trim().max(50),
@@ -29,9 +35,10 @@ export const visitInfoSchema = z.object({
   clinical_date: z.iso
     .date()
     .refine((date) => date <= getToday(), { error: () => getReasonMessage({ reason: "clinical_date_in_future" }) }),
-  sleep_hours: z.number().refine((hours) => hours >= 0 && hours <= MAX_SLEEP_HOURS && Number.isInteger(hours * 2), {
-    error: () => i18next.t("subjects:info.sleepHoursInvalid"),
-  }),
+  sleep_hours: createNumberSchema(
+    (hours) => hours >= 0 && hours <= MAX_SLEEP_HOURS && Number.isInteger(hours * 2),
+    () => i18next.t("subjects:info.sleepHoursInvalid"),
+  ),
   sleep_quality: z.literal(sleepQualityValues),
 });
 
