@@ -471,7 +471,7 @@ components:
         total_count:
           type: integer
         is_count_partial:
-          description: True when more than `total_count` events match. Counting stops 500 events after the start of the page.
+          description: True when more than `total_count` events match. Counting stops at most 500 events after the start of the page.
           type: boolean
     Role:
       description: 0 is root, 1 is admin and 2 is a regular user.
@@ -1034,7 +1034,7 @@ components:
         total_count:
           type: integer
         is_count_partial:
-          description: True when more than `total_count` inquiries match. Counting stops 1,000 inquiries after the start of the page.
+          description: True when more than `total_count` inquiries match. Counting stops at most 1,000 inquiries after the start of the page.
           type: boolean
     NoticeForm:
       type: object
@@ -2437,7 +2437,7 @@ components:
         total_count:
           type: integer
         is_count_partial:
-          description: True when more than `total_count` subjects match. With a search or filter, counting stops 1,000 subjects after the start of the page.
+          description: True when more than `total_count` subjects match. With a search or filter, counting stops at most 1,000 subjects after the start of the page.
           type: boolean
     EmailAddress:
       type: string

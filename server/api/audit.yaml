@@ -88,5 +88,5 @@ components:
           items: { $ref: "#/components/schemas/AuditEvent" }
         total_count: { type: integer }
         is_count_partial:
-          description: True when more than `total_count` events match. Counting stops 500 events after the start of the page.
+          description: True when more than `total_count` events match. Counting stops at most 500 events after the start of the page.
           type: boolean

@@ -167,5 +167,5 @@ components:
           items: { $ref: "#/components/schemas/InquirySummary" }
         total_count: { type: integer }
         is_count_partial:
-          description: True when more than `total_count` inquiries match. Counting stops 1,000 inquiries after the start of the page.
+          description: True when more than `total_count` inquiries match. Counting stops at most 1,000 inquiries after the start of the page.
           type: boolean

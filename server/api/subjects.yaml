@@ -302,5 +302,5 @@ components:
           items: { $ref: "#/components/schemas/Subject" }
         total_count: { type: integer }
         is_count_partial:
-          description: True when more than `total_count` subjects match. With a search or filter, counting stops 1,000 subjects after the start of the page.
+          description: True when more than `total_count` subjects match. With a search or filter, counting stops at most 1,000 subjects after the start of the page.
           type: boolean

@@ -13,6 +13,8 @@ const (
 	scanRowsPerSkippedMatch = 4
 	// maxShortListRowCount bounds the second read that tells whether a scan reached the end of the list.
 	maxShortListRowCount = 1000
+	// lowerBoundStep rounds down the count of a scan that did not reach the end of the list.
+	lowerBoundStep = 100
 )
 
 // selectMatches scans the start of the list, which is fastest for a frequent match, and takes from the indexes
@@ -27,6 +29,10 @@ func (s selector) selectMatches(ctx context.Context) (idPage, error) {
 	}
 	if len(scan.PageIDs) < s.query.PageSize {
 		return s.selectIndexedMatches(ctx)
+	}
+	lowerBound := (scan.MatchCount - 1) / lowerBoundStep * lowerBoundStep
+	if s.source.CountLimit > 0 && lowerBound >= s.query.getOffset()+s.query.PageSize {
+		return idPage{Items: scan.PageIDs, TotalCount: lowerBound, IsCountPartial: true}, nil
 	}
 	matchCount, err := s.countIndexedMatches(ctx)
 	return s.newIDPage(scan.PageIDs, matchCount), err

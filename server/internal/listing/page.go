@@ -40,7 +40,10 @@ func FetchPage[T any](ctx context.Context, db database.Querier, query Query, sou
 
 // QueryAllPages returns every row of source that query selects, whatever its page. The caller closes the rows.
 func QueryAllPages(ctx context.Context, db database.Querier, query Query, source Source) (pgx.Rows, error) {
-	filter, arguments := buildFilter(query, source)
+	filter, arguments, err := buildFilter(ctx, db, query, source)
+	if err != nil {
+		return nil, err
+	}
 	if query.Search != "" {
 		filter += ` AND ` + source.Search.buildIndexedCondition()
 	}

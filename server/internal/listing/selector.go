@@ -26,12 +26,15 @@ type selector struct {
 }
 
 func selectIDs(ctx context.Context, db database.Querier, query Query, source Source) (idPage, error) {
-	s := selector{db: db, query: query, source: source, maxCount: math.MaxInt32}
+	filter, arguments, err := buildFilter(ctx, db, query, source)
+	if err != nil {
+		return idPage{}, err
+	}
+	s := selector{db: db, query: query, source: source, filter: filter, arguments: arguments, maxCount: math.MaxInt32}
 	hasStoredCount := source.StoredCountSQL != "" && query.Search == "" && query.Period == nil
 	if source.CountLimit > 0 && !hasStoredCount {
 		s.maxCount = query.getOffset() + source.CountLimit
 	}
-	s.filter, s.arguments = buildFilter(query, source)
 	s.arguments["offset"], s.arguments["page_size"], s.arguments["max_count"] = query.getOffset(), query.PageSize, s.maxCount
 
 	switch {

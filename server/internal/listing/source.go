@@ -1,11 +1,15 @@
 package listing
 
 import (
+	"context"
+	"fmt"
 	"maps"
 	"strings"
+	"time"
 
 	"github.com/jackc/pgx/v5"
 
+	"pado/internal/database"
 	"pado/internal/openapi"
 )
 
@@ -39,13 +43,18 @@ type Source struct {
 
 // buildFilter returns the condition for the rows of source in the period of query, whatever its search.
 // The arguments are those of the condition and of source.Search.
-func buildFilter(query Query, source Source) (string, pgx.NamedArgs) {
+func buildFilter(ctx context.Context, db database.Querier, query Query, source Source) (string, pgx.NamedArgs, error) {
 	conditions := append([]string{"true"}, source.Conditions...)
 	arguments := pgx.NamedArgs{"search": query.Search}
 	maps.Copy(arguments, source.Arguments)
 	if query.Period != nil {
-		conditions = append(conditions, source.PeriodColumn+" >= now() - @period::interval")
-		arguments["period"] = intervalByPeriod[*query.Period]
+		// As part of the condition, the subtraction would be evaluated again for each row.
+		periodStart, err := database.QueryValue[time.Time](ctx, db, `SELECT now() - $1::interval`, intervalByPeriod[*query.Period])
+		if err != nil {
+			return "", nil, fmt.Errorf("select start of period %s: %w", *query.Period, err)
+		}
+		conditions = append(conditions, source.PeriodColumn+" >= @period_start")
+		arguments["period_start"] = periodStart
 	}
-	return "(" + strings.Join(conditions, ") AND (") + ")", arguments
+	return "(" + strings.Join(conditions, ") AND (") + ")", arguments, nil
 }

@@ -17,7 +17,7 @@ export function Pagination({ page, pageSize, totalCount, isCountPartial, onPageC
   const { t } = useTranslation();
   const pageCount = Math.max(1, Math.ceil(totalCount / pageSize));
   const backwardRefusal = page <= 1 && t("list.noPreviousPage");
-  const forwardRefusal = page >= pageCount && t("list.noNextPage");
+  const forwardRefusal = page >= pageCount && !isCountPartial && t("list.noNextPage");
   const buttons = [
     { label: t("list.firstPage"), icon: ChevronsLeft, targetPage: 1, refusal: backwardRefusal },
     { label: t("list.previousPage"), icon: ChevronLeft, targetPage: page - 1, refusal: backwardRefusal },
