@@ -48,6 +48,11 @@
     @apply break-words break-keep bg-background text-sm text-foreground antialiased;
   }
 
+  /* A toast must not cover the buttons of a bottom bar. */
+  body:has(.sticky.bottom-0) {
+    --toast-offset: 7rem;
+  }
+
   body,
   button,
   input,

@@ -9,11 +9,12 @@ export function Toaster() {
     <SonnerToaster
       theme={theme === "light" ? "light" : "dark"}
       containerAriaLabel={t("notifications")}
-      // A toast must not cover the buttons of a bottom bar.
-      offset={{ bottom: 88 }}
-      mobileOffset={{ bottom: 88 }}
+      offset={{ bottom: "var(--toast-offset, 1rem)" }}
+      mobileOffset={{ bottom: "var(--toast-offset, 1rem)" }}
       className="!font-sans print:hidden"
-      toastOptions={{ className: "!rounded-xl !border-border !bg-card !text-sm !text-foreground" }}
+      toastOptions={{
+        className: "!rounded-xl !border-border !bg-card !text-sm !text-foreground dark:!border-input/70",
+      }}
     />
   );
 }
